@@ -1,6 +1,6 @@
 // When the clock goes back, the app cannot tell whether it was wrong before or is wrong now. So records that now lie
 // in the future are shelved, not deleted: their days ring afresh, and each record returns once its time has passed again.
-import { and, eq, gt, gte, inArray, lt, lte, ne, not, or, sql } from 'drizzle-orm';
+import { and, eq, gt, gte, inArray, lt, lte, not, or, sql } from 'drizzle-orm';
 
 import type { Queries } from '@/db/database';
 import { insertAll } from '@/db/insert-all';
@@ -10,6 +10,8 @@ import { isRunning } from '@/models/dose-log';
 import type { Course, DoseSlot } from '@/models/entities';
 import { isLogged, MISSED_AFTER, NOT_REMINDED } from '@/models/slots';
 import { DAY, HOUR, type Instant, type Moment, wallTimeAt } from '@/models/time';
+
+import { shelvedIsCancelled } from './cancelled-doses';
 
 // Past any snooze, so that a returning record never closes a dose that is still open.
 const RETURNS_AFTER = 3 * HOUR;
@@ -76,6 +78,7 @@ export async function returnShelvedRecords(
   rewoundTo: Instant,
 ): Promise<boolean> {
   const justPassed = and(
+    not(shelvedIsCancelled),
     gt(shelvedSlots.scheduledAt, lastSeenAt - RETURNS_AFTER),
     lte(shelvedSlots.scheduledAt, now - RETURNS_AFTER),
   );
@@ -136,5 +139,5 @@ export function selectShelvedLogs(queries: Queries, { now }: Moment, through: st
   return queries
     .select()
     .from(shelvedSlots)
-    .where(and(near, ne(shelvedSlots.state, 'missed')));
+    .where(and(near, inArray(shelvedSlots.state, ['taken', 'skipped'])));
 }

@@ -4,7 +4,7 @@ import { LIMITS } from '@/constants/limits';
 import { storeSteps, updateMedication } from '@/db/courses';
 import type { Queries } from '@/db/database';
 import { doseSlots, medicationEvents, medications } from '@/db/schema';
-import { slotIsOf, slotIsOpen } from '@/db/slots';
+import { selectSlots, slotIsOf, slotIsOpen } from '@/db/slots';
 import { type DoseLog, isRunning } from '@/models/dose-log';
 import type { Course, Medication } from '@/models/entities';
 import { longText } from '@/models/fields';
@@ -12,6 +12,7 @@ import { type MedicationInput, medicationInputSchema, scheduleOfInput } from '@/
 import { parseOrRefuse, Refusal } from '@/models/refusal';
 import { unitsPerDoseOf } from '@/models/supply';
 
+import { cancelDoses, removeCancelledDoses, resumeDoses } from './cancelled-doses';
 import type { Services } from './context';
 import { forgetFinish, hasEnded, recordEvent, regimenOf, settleCourseEnd } from './course-events';
 import { courseIn } from './log-entry';
@@ -126,7 +127,10 @@ async function changeStatus(
     if (!change) return;
     await updateMedication(queries, id, change);
     await recordEvent(queries, course, kind, { ...eventNow(services, log), reason: checkedReason });
-    await reschedule(queries, { ...course, ...change }, log);
+    const changed = { ...course, ...change };
+    if (kind === 'resumed') return resumeDoses(queries, changed, log, course.stoppedAt ?? log.moment.now);
+    await cancelDoses(queries, await selectSlots(queries, and(slotIsOpen, slotIsOf(id))), log.moment);
+    if (kind === 'deleted') await removeCancelledDoses(queries, id);
   });
 }
 
@@ -137,7 +141,7 @@ export function stopMedication(services: Services, id: string, reason?: string):
   return changeStatus(services, id, 'stopped', stop, reason);
 }
 
-/** Reminders start again from now. Nothing is filled in for the time between. */
+/** Reminders start again, with a dose that the stop cancelled if it is still open. Nothing is filled in for the time between. */
 export function resumeMedication(services: Services, id: string): Promise<void> {
   return changeStatus(services, id, 'resumed', (course, log) => {
     if (!course.archived) return null;

@@ -1,4 +1,4 @@
-import { max } from 'drizzle-orm';
+import { max, not } from 'drizzle-orm';
 
 import { selectCourses } from '@/db/courses';
 import type { Queries } from '@/db/database';
@@ -6,17 +6,18 @@ import { type PhoneState, storePhoneState } from '@/db/phone-state';
 import { doseSlots, shelvedSlots } from '@/db/schema';
 import { selectSettings } from '@/db/settings';
 import { deleteSlots, selectCurrentSlots, slotIsOpen } from '@/db/slots';
-import type { Course } from '@/models/entities';
+import type { Course, DoseSlot } from '@/models/entities';
 import { openDoses } from '@/models/open-doses';
 import { DAYS_AHEAD, NOT_REMINDED } from '@/models/slots';
-import { addDays, type Instant, type Moment } from '@/models/time';
+import { addDays, DAY, type Instant, type Moment } from '@/models/time';
 
+import { shelvedIsCancelled } from './cancelled-doses';
 import { shelveFutureRecords } from './clock-rewind';
 import { rescheduleAll } from './reschedule';
 import { moveSlotsToZone } from './zone-change';
 
 /** A dose that would by now be missed may have been taken since the export. One still snoozed or waiting stays. */
-async function dropLapsedDoses(queries: Queries, courses: Course[], moment: Moment): Promise<void> {
+async function dropLapsedDoses(queries: Queries, courses: Course[], moment: Moment, kept: DoseSlot[]): Promise<void> {
   const slots = await selectCurrentSlots(queries, moment, moment.date);
   const spacingMin = (await selectSettings(queries)).defaultSpacingMin;
   const doses = openDoses({
@@ -28,9 +29,10 @@ async function dropLapsedDoses(queries: Queries, courses: Course[], moment: Mome
     countdownShown: null,
     rewind: null,
   });
+  const lapsed = doses.filter(({ missedAt }) => missedAt <= moment.now).map(({ slot }) => slot);
   await deleteSlots(
     queries,
-    doses.filter(({ missedAt }) => missedAt <= moment.now).map(({ slot }) => slot),
+    lapsed.filter((slot) => !kept.some(({ id }) => id === slot.id)),
   );
 }
 
@@ -43,11 +45,16 @@ export async function restartSchedule(
   const { now, zone } = moment;
   const courses = await selectCourses(queries);
   await queries.update(doseSlots).set(NOT_REMINDED).where(slotIsOpen);
-  await moveSlotsToZone(queries, moment, exportedAt);
-  await dropLapsedDoses(queries, courses, moment);
+  const moved = await moveSlotsToZone(queries, moment, exportedAt);
+  // With a fresh export this is a journey like any other, and Today must say which doses it jumped over.
+  const jumpedOver = now - exportedAt < DAY ? moved.filter((slot) => slot.jumpedOver) : [];
+  await dropLapsedDoses(queries, courses, moment, jumpedOver);
   if (exportedAt > now) await shelveFutureRecords(queries, courses, moment, now);
 
-  const [shelf] = await queries.select({ last: max(shelvedSlots.scheduledAt) }).from(shelvedSlots);
+  const [shelf] = await queries
+    .select({ last: max(shelvedSlots.scheduledAt) })
+    .from(shelvedSlots)
+    .where(not(shelvedIsCancelled));
   const state: PhoneState = {
     row: 1,
     zone,

@@ -1,5 +1,7 @@
 import type { WeatherDevices } from '@/device/weather/types';
 import type { Export } from '@/models/export-format';
+import { HOUR } from '@/models/time';
+import { todayView } from '@/models/today';
 import { saveDiaryEntry } from '@/services/diary';
 import { snoozeDose } from '@/services/doses';
 import { collectExport } from '@/services/export';
@@ -7,6 +9,7 @@ import { saveMedication } from '@/services/medications';
 import { handlePress } from '@/services/presses';
 import { chooseExport, hasHistory, restoreHistory } from '@/services/restore';
 import { readSettings, updateSettings } from '@/services/settings';
+import { readDoseLog } from '@/services/settle';
 import { refreshWeather } from '@/services/weather';
 
 import { exportText, readExportOf } from '../support/exports';
@@ -186,5 +189,38 @@ describe('a dose that was open at the export', () => {
     const phone = await createPatient({ start: '2027-02-01 08:30', zone: 'America/Los_Angeles' });
     await restoreHistory(phone.services, await carried(old.services));
     expect(await phone.day(id)).toEqual(['08:00 due', '20:00 due']);
+  });
+});
+
+describe('a dose that the change of zone jumps over', () => {
+  async function restoredAndTravelled(zone: string, hoursLater: number) {
+    const old = await createPatient();
+    const id = await old.add();
+    await old.openAt('18:00');
+    const contents = await carried(old.services);
+    const phone = await createPatient({ zone });
+    old.clock.zone = zone;
+    phone.clock.now = old.clock.now += hoursLater * HOUR;
+    await restoreHistory(phone.services, contents);
+    return { id, phone, old };
+  }
+  const noticed = async ({ services }: { services: TestServices }) =>
+    todayView(await readDoseLog(services)).jumpedOver.map(({ date, time, state }) => `${date} ${time} ${state}`);
+
+  test.each([
+    ['Atlantic/Azores', 0, ['2027-02-01 20:00 missed']],
+    ['America/Noronha', 0, ['2027-02-01 20:00 due']],
+    ['Europe/Paris', 8, ['2027-02-01 20:00 missed']],
+    ['Pacific/Auckland', 0, ['2027-02-01 20:00 missed', '2027-02-02 08:00 missed']],
+  ])('is shown on Today as after a journey: %s, %i hours after the export', async (zone, hoursLater, doses) => {
+    const { id, phone, old } = await restoredAndTravelled(zone, hoursLater);
+    expect([await noticed(phone), await noticed(old)]).toEqual([doses, doses]);
+    expect(await phone.day(id)).toEqual(await old.day(id));
+  });
+
+  test('is not called missed when the export is days old, because nothing is known of it', async () => {
+    const { id, phone } = await restoredAndTravelled('Pacific/Auckland', 72);
+    expect(await noticed(phone)).toEqual([]);
+    expect((await phone.slots(id)).filter(({ state }) => state === 'missed')).toMatchObject([{ date: '2027-02-01' }]);
   });
 });

@@ -112,6 +112,19 @@ function checkEditedDay({ stored, clock, today }: World, before: Stored, told: T
     assert(is.length >= Math.min(daily, was.length), "An edit lost one of today's doses.");
 }
 
+/** A stop that is taken back at once leaves every dose as it was. */
+async function stopAndResume(world: World, step: ScreenStep, told: Told) {
+  if (told.status !== 'running' || (lastDayOf(told.input) ?? world.today) < world.today) return;
+  const own = () => world.stored.slots.filter(({ medicationId }) => medicationId === told.id);
+  const before = own();
+  const becomes = (status: Told['status']) => ({ saved: () => void (told.status = status) });
+  await tap(world, step, (s) => stopMedication(s, told.id), becomes('stopped'));
+  await world.lookAtApp();
+  await tap(world, { ...step, diesAfter: null }, (s) => resumeMedication(s, told.id), becomes('running'));
+  const byId = (slots: Slot[]) => Object.fromEntries(slots.map((slot) => [slot.id, slot]));
+  assert.deepEqual(byId(own()), byId(before), 'Stopping and resuming changed a dose.');
+}
+
 async function onMedication(world: World, step: ScreenStep) {
   const candidates = world.medications.filter(({ status }) => status !== 'deleted');
   const told = picked(candidates, step.pick);
@@ -138,6 +151,8 @@ async function onMedication(world: World, step: ScreenStep) {
     }[step.change];
     const saved = () => void (status !== told.status && Object.assign(told, { status, steadyFrom }));
     await tap(world, step, (s) => change(s, id), { saved, mayBeRefused: ended });
+  } else if (step.kind === 'stop-and-resume') {
+    await stopAndResume(world, step, told);
   } else if (step.kind === 'supply') {
     const saved = () => {
       told.bottle = { units: step.units, setAt: world.clock.now, drawn: new Map() };
@@ -169,6 +184,7 @@ export async function runScreenStep(world: World, step: ScreenStep) {
       saved: () => (world.spacing = step.minutes * MINUTE),
     });
   } else {
-    await (['edit', 'status', 'supply', 'as-needed'].includes(step.kind) ? onMedication : onSlot)(world, step);
+    const ofMedication = ['edit', 'status', 'stop-and-resume', 'supply', 'as-needed'].includes(step.kind);
+    await (ofMedication ? onMedication : onSlot)(world, step);
   }
 }

@@ -61,6 +61,7 @@ const screenSteps = fc.oneof(
   step(1, 'add', { pick, diesAfter, prescription }),
   step(3, 'edit', { pick, diesAfter, prescription, timesOnly: fc.boolean() }),
   step(2, 'status', { pick, diesAfter, change: oneOf('stop', 'stop', 'resume', 'resume', 'resume', 'delete') }),
+  step(1, 'stop-and-resume', { pick, diesAfter }),
   step(1, 'supply', { pick, diesAfter, units: between(1, 40), newBottle: fc.boolean() }),
   step(1, 'spacing', { pick, diesAfter, minutes: oneOf(5, 10, 15) }),
 );
