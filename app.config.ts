@@ -28,6 +28,7 @@ const config: ExpoConfig = {
       backgroundColor: DEEP_BLUE,
     },
   },
+  experiments: { baseUrl: process.env.EXPORT_BASE_URL },
   web: { output: 'single', favicon: './assets/favicon.png', themeColor: DEEP_BLUE },
   plugins: [
     ['./plugins/with-home-screen-name', HOME_SCREEN_NAME],

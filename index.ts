@@ -1,5 +1,6 @@
 // First, because the system may start the app with no screen, only to run one of these tasks.
 import '@/runtime/background';
+import '@/device/sqlite-engine';
 
 import { registerRootComponent } from 'expo';
 

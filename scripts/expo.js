@@ -8,6 +8,9 @@ process.env.EXPO_OFFLINE ??= '1';
 // Without this, the dev server first downloads React Native's debugger, which a browser has no use for.
 if (command === 'start' && args.includes('--web')) process.env.EXPO_UNSTABLE_HEADLESS ??= '1';
 
+// Relative paths let the web build run from any folder. The dev server and the phones' own builds keep Expo's default.
+if (command === 'export') process.env.EXPORT_BASE_URL = '.';
+
 // Hermes's compiler is not built for Linux on Arm.
 if (command === 'export' && process.arch.startsWith('arm')) process.argv.push('--no-bytecode');
 

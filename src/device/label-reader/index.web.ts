@@ -4,8 +4,8 @@ import type { LabelReader } from './types';
 
 type Tesseract = typeof window.Tesseract;
 
-/** The build copies tesseract's files here. Without these paths it would fetch them from a CDN. */
-const FILES = '/ocr';
+/** The build copies tesseract's files beside the page. Without these paths it would fetch them from a CDN. */
+const FILES = new URL('ocr', document.baseURI).href;
 
 function loadTesseract(): Promise<Tesseract> {
   return new Promise((resolve, reject) => {

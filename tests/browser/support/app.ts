@@ -46,7 +46,7 @@ async function instant(page: Page, time: string): Promise<Date> {
 /** Opens the app on a test clock, which ticks on from `time` and survives a reload. */
 export async function openApp(page: Page, time = '2027-01-06T07:00'): Promise<void> {
   await page.clock.install({ time: await instant(page, time) });
-  await page.goto('/');
+  await page.goto('./');
 }
 
 /** Jumps the test clock ahead, firing each timer that falls due once, as waking a phone does. */
