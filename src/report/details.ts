@@ -47,7 +47,7 @@ function diarySection({ entries, format }: Contents, kind: DiaryKind, title: str
 
 function checksSection({ data, format }: Contents): Block[] {
   return [
-    heading(SECTION_NAMES.checks),
+    heading(SECTION_NAMES.checks, { opens: 'checks' }),
     introduction(CHECKS_DISCLAIMER),
     data.checks.length > 0 ? checksTable(data.checks, format) : paragraph(NO_READINGS),
   ];
@@ -55,7 +55,10 @@ function checksSection({ data, format }: Contents): Block[] {
 
 function doseLogSection({ data, format }: Contents): Block[] {
   const log = [introduction(MISSED_MEANS), doseLogTable(data, format)];
-  return [heading(SECTION_NAMES.doses), ...(data.doseLog.length > 0 ? log : [paragraph('No doses in this period.')])];
+  return [
+    heading(SECTION_NAMES.doses, { opens: 'doses' }),
+    ...(data.doseLog.length > 0 ? log : [paragraph('No doses in this period.')]),
+  ];
 }
 
 export function detailsOf(contents: Contents, stripsShown: number): Block[] {

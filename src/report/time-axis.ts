@@ -26,6 +26,26 @@ export interface TimeAxis {
   band: Band;
 }
 
+type Label = Extract<Shape, { kind: 'text' }>;
+
+/** A generous width for one character of a date, and for one bold capital. */
+const CHARACTER = { plain: 6, bold: 10 };
+
+/**
+ * Moves a label inward where it would be cut off, and leaves out one that would touch the one before.
+ * Paper has room for every letter. A phone's preview may not, and its key lists them all with their dates.
+ */
+function keptApart(labels: Label[], width: number): Label[] {
+  let taken = 0;
+  return labels.flatMap((label) => {
+    const half = (label.text.length * (label.bold ? CHARACTER.bold : CHARACTER.plain)) / 2;
+    const x = Math.max(half, Math.min(width - half, label.x));
+    if (x - half < taken) return [];
+    taken = x + half;
+    return { ...label, x };
+  });
+}
+
 export function timeAxis(range: DateRange, changes: Change[], format: Format): TimeAxis {
   const at = (width: number): DateAxis =>
     dateAxis(range, { x: INSET.left, y: 0, width: width - INSET.left - INSET.right, height: 0 }, format, 56);
@@ -39,17 +59,20 @@ export function timeAxis(range: DateRange, changes: Change[], format: Format): T
 
   const shapes = (width: number): Shape[] => {
     const dates = at(width);
-    const letters = [...grouped(changes, ({ mark }) => mark)].map(([text, [first]]): Shape => {
+    const letters = [...grouped(changes, ({ mark }) => mark)].map(([text, [first]]): Label => {
       return { kind: 'text', x: dates.startOf(first!.drawnAt), y: 27, text, anchor: 'middle', bold: true };
     });
-    const labels = dates.ticks.map(({ x, label }): Shape => {
-      const nearEdge = x + label.length * 3 > width;
-      return { kind: 'text', x: nearEdge ? width : x, y: 14, text: label, anchor: nearEdge ? 'end' : 'middle' };
-    });
+    const labels = dates.ticks.map(({ x, label }): Label => ({
+      kind: 'text',
+      x,
+      y: 14,
+      text: label,
+      anchor: 'middle',
+    }));
     return [
       { kind: 'path', d: dates.ticks.map(({ x }) => vertical(x, 0, 4)).join(''), stroke: 'outline' },
-      ...labels,
-      ...letters,
+      ...keptApart(labels, width),
+      ...keptApart(letters, width),
     ];
   };
 

@@ -1,5 +1,5 @@
 import { advanceTo, expect, openApp, setTextScale, test } from './support/app';
-import { button, startDiaryEntry } from './support/diary';
+import { addDiaryEntry, button, startDiaryEntry } from './support/diary';
 import { layoutFaults } from './support/layout-faults';
 import { addDrop, doseRow, field, startMedication, takeDueDose } from './support/medications';
 import { finishOnboarding, openTab } from './support/onboarding';
@@ -18,6 +18,22 @@ test('the layout check passes a fixed-height row at normal text, and fails it at
   await setTextScale(page, 3);
   await page.reload();
   expect(await faultsWithFixedRow()).toContain('Cut off: Add medication');
+});
+
+test("the layout check fails a chart's label that is pale, small, cut off or on another", async ({ page }) => {
+  await addDiaryEntry(page, 'Eye pressure', { 'Right eye': '18' });
+  await openTab(page, 'Charts');
+  const label = (text: string) => page.getByRole('img', { name: /^Chart/ }).getByText(text, { exact: true });
+  await label('10').evaluate((text) => text.setAttribute('fill', '#767676'));
+  await label('20').evaluate((text) => void (text.style.fontSize = '12px'));
+  await label('30').evaluate((text) => text.setAttribute('x', '8'));
+  await label('40').evaluate((text, y) => text.setAttribute('y', y!), await label('0').getAttribute('y'));
+  expect(await page.evaluate(layoutFaults)).toEqual([
+    'Low contrast: 10',
+    'Small label: 20',
+    'Cut off: 30',
+    'Overlap: 0 and 40',
+  ]);
 });
 
 test('focus moves into a sheet, stays there, and returns to its row', async ({ page }) => {

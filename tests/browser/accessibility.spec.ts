@@ -4,6 +4,7 @@ import type { Page } from '@playwright/test';
 import { sampleFile } from '../support/samples';
 import { audit, setWindowWidth } from './support/accessibility';
 import { advanceTo, expect, openApp, setTextScale, test } from './support/app';
+import { breakDatabase, holdDatabase } from './support/database';
 import { fillDiaryEntry, startDiaryEntry } from './support/diary';
 import {
   addDrop,
@@ -17,7 +18,7 @@ import {
 } from './support/medications';
 import { finishOnboarding, openTab } from './support/onboarding';
 import { chooseRestoreFile, openWithSample } from './support/restore';
-import { fakeCamera, holdUpLabel, openScan } from './support/scan';
+import { fakeCamera, holdUpLabel, nameField, openScan } from './support/scan';
 
 test.use({ ...fakeCamera, contextOptions: { reducedMotion: 'reduce' } });
 test.describe.configure({ timeout: 480_000 });
@@ -33,6 +34,21 @@ async function press(page: Page, ...names: (string | RegExp)[]): Promise<void> {
 async function see(page: Page, view: string, mark: string | RegExp): Promise<void> {
   await expect(control(page, mark)).toBeVisible({ timeout: 60_000 });
   await audit(page, view);
+}
+
+/** The same, for a view that a heading marks. */
+async function seeHeading(page: Page, name: string): Promise<void> {
+  await expect(page.getByRole('heading', { name })).toBeVisible({ timeout: 60_000 });
+  await audit(page, name);
+}
+
+/** Audits the progress that an action shows, and then lets it finish. */
+async function seeProgress(page: Page, words: string, start: () => Promise<void>): Promise<void> {
+  const release = await holdDatabase(page);
+  await start();
+  await expect(page.getByRole('progressbar', { name: words })).toBeVisible();
+  await audit(page, words, { busy: true });
+  await release();
 }
 
 /** Opens a sheet or a dialog, audits it and closes it. */
@@ -93,7 +109,9 @@ for (const scale of [1, 3]) {
       await finishOnboarding(page);
       await press(page, 'Add medication', 'Save');
       await see(page, 'Form with errors', 'Save');
-      await press(page, 'Back');
+      await nameField(page).fill('lata');
+      await see(page, 'Name suggestions', /^Latanoprost/);
+      await press(page, 'Back', 'Discard');
       await startMedication(page, 'Prednisolone');
       await choose(page, 'Taper');
       await fillTaper(page, [
@@ -136,6 +154,59 @@ for (const scale of [1, 3]) {
       await context.route('**/*.wasm', (route) => route.fulfill({ body: 'not SQLite' }));
       await page.reload();
       await see(page, 'Records will not open', 'Retry');
+    });
+
+    test('a second tab, records that cannot be read, and a screen that fails', async ({ page, context }) => {
+      await openWithSample(page, 'glaucoma');
+      const second = await context.newPage();
+      await setTextScale(second, scale);
+      await second.goto('./');
+      await seeHeading(second, 'Already open in another tab');
+      await second.close();
+
+      await breakDatabase(page);
+      await openTab(page, 'Diary');
+      await see(page, 'Records cannot be read', 'Retry');
+      await page.reload();
+      // Drawing a chart's scale is the first thing to call it.
+      await page.evaluate(() => {
+        Math.log10 = () => {
+          throw new Error('A fault in a screen');
+        };
+      });
+      await page.getByRole('tab', { name: 'Charts' }).click();
+      await seeHeading(page, 'Something went wrong');
+    });
+
+    test('restoring, and a taper under way', async ({ page }) => {
+      const file = sampleFile('post-op');
+      await openApp(page);
+      await chooseRestoreFile(page, __filename);
+      await expect(page.getByRole('alert')).toBeVisible();
+      await audit(page, 'File refused');
+      await seeProgress(page, 'Checking the file', () => chooseRestoreFile(page, file));
+      await see(page, 'Today, with a taper', 'Visit report');
+      await openTab(page, 'Settings');
+      await chooseRestoreFile(page, file);
+      await see(page, 'Restore', 'Replace my history');
+      await seeProgress(page, 'Restoring your history', () => press(page, 'Replace my history'));
+      await expect(page.getByText('Your history was restored.').first()).toBeVisible();
+      await audit(page, 'Restored');
+      // Its steps put the letters on the report's time axis close together.
+      await openTab(page, 'Today');
+      await press(page, 'Visit report', 'Preview');
+      await see(page, 'Preview of a taper', 'Next page');
+    });
+
+    test("Today's notices about the zone and the clock", async ({ page }) => {
+      await openApp(page, '2027-01-06T12:05');
+      await chooseRestoreFile(page, sampleFile('six-days', { end: '2027-01-06T07:00', zone: 'Pacific/Honolulu' }));
+      await expect(page.getByText('A change of time zone jumped over a dose')).toBeVisible();
+      await audit(page, 'Today, after travel');
+      await page.clock.setSystemTime('2027-01-05T12:00-05:00');
+      await page.reload();
+      await expect(page.getByText('The clock was put back')).toBeVisible();
+      await audit(page, 'Today, clock put back');
     });
 
     test.describe('with weather from a mock', () => {
@@ -181,15 +252,22 @@ for (const scale of [1, 3]) {
       await page.reload();
       await openScan(page);
       await press(page, 'Take photo');
-      await expect(page.getByRole('heading', { name: /^Not recognised/ })).toBeVisible({ timeout: 60_000 });
-      await audit(page, 'Not recognised');
+      await seeHeading(page, 'Not recognised');
+      await page.evaluate(() => {
+        navigator.mediaDevices.getUserMedia = () => Promise.reject(new DOMException('In use', 'NotReadableError'));
+      });
+      await press(page, 'Scan again');
+      await seeHeading(page, 'The camera did not start');
     });
 
     test('the diary and charts', async ({ page }) => {
       await openWithSample(page, 'glaucoma');
       await openTab(page, 'Charts');
-      await expect(page.getByRole('img', { name: /^Chart/ })).toBeVisible();
-      await audit(page, 'Chart');
+      for (const choice of ['Eye pressure', '365 days', 'Blood pressure', '90 days']) {
+        await page.getByRole('tab', { name: choice }).click();
+        await expect(page.getByRole('img', { name: /^Chart/ })).toBeVisible();
+        await audit(page, `Chart, ${choice}`);
+      }
       await openTab(page, 'Diary');
       await see(page, 'Diary', /mmHg/);
       await press(page, /mmHg/);
@@ -238,18 +316,23 @@ for (const scale of [1, 3]) {
       await openWithSample(page, 'glaucoma');
       await press(page, 'Visit report', /^Sections/);
       await see(page, 'Report builder', 'Preview');
-      await press(page, 'Preview');
+      await seeProgress(page, 'Making the preview', () => press(page, 'Preview'));
       await see(page, 'Report preview', 'Next page');
+      await press(page, /^Go to a section/);
+      await see(page, 'Report sections', /^Home checks/);
+      await press(page, /^Home checks/, 'Next page');
+      await expect(page.getByRole('img', { name: /^Marked/ })).toBeVisible();
+      await audit(page, 'Report tables');
       await press(page, 'Save report');
       await see(page, 'Reports', /^Print the report/);
       await peek(page, 'Delete report', /^Delete the report/);
+      await press(page, /^Delete the report/, 'Delete report');
+      await seeHeading(page, 'No reports yet');
       await page.reload();
       await openTab(page, 'Settings');
       await see(page, 'Settings', 'Export history');
       await peek(page, 'Conditions sheet', /^Conditions/);
       await peek(page, 'Delete all', 'Delete all data');
-      await chooseRestoreFile(page, sampleFile('six-days'));
-      await see(page, 'Restore', 'Replace my history');
     });
   });
 }

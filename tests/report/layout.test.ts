@@ -4,9 +4,11 @@ import { dateAxis, plotPoints, valueAxis } from '@/models/chart-geometry';
 import { createFormat } from '@/models/format';
 import { addDays } from '@/models/time';
 import { heading, introduction, plainRow, table } from '@/report/blocks';
+import type { Change } from '@/report/changes';
 import { heightOf } from '@/report/measure';
 import { paginate } from '@/report/paginate';
 import { lineStarts } from '@/report/text-measure';
+import { timeAxis } from '@/report/time-axis';
 import { excerpt } from '@/report/wording';
 
 const RUNS = { seed: 4, numRuns: 60 };
@@ -89,4 +91,28 @@ test('a value outside the scale lands on its edge and is marked', () => {
     { y: 10, clipped: null },
     { y: 10, clipped: 'above', value: 230 },
   ]);
+});
+
+test('the time axis keeps its dates and letters inside it and apart, and on paper has every letter', () => {
+  const PAPER = 550;
+  fc.assert(
+    fc.property(fc.integer({ min: 24, max: 3650 }), fc.constantFrom(100, 130, 178, 227, PAPER), (days, width) => {
+      const range = { from: '2026-09-01', to: addDays('2026-09-01', days - 1) };
+      const apart = Math.ceil((days + 1) / 24);
+      const changes = [...'ABCD'].map((mark, index) => ({ mark, drawnAt: addDays(range.from, index * apart) }));
+      const { height, shapes } = timeAxis(range, changes as Change[], format).band.drawing;
+      const labels = shapes(width, height).filter((shape) => shape.kind === 'text');
+      for (const row of [labels.filter(({ bold }) => bold), labels.filter(({ bold }) => !bold)]) {
+        const edges = row.flatMap(({ x, text, anchor, bold }) => {
+          const span = text.length * (bold ? 8 : 5.8);
+          const left = x - (anchor === 'end' ? span : span / 2);
+          return [left, left + span];
+        });
+        expect(edges.length).toBeGreaterThan(0);
+        expect([0, ...edges, width]).toEqual([0, ...edges, width].sort((a, b) => a - b));
+      }
+      if (width === PAPER) expect(labels.filter(({ bold }) => bold)).toHaveLength(changes.length);
+    }),
+    RUNS,
+  );
 });

@@ -40,9 +40,12 @@ export async function setWindowWidth(page: Page, width: number): Promise<void> {
   });
 }
 
-/** Checks what is on screen in both schemes and at both widths. With SCREENSHOTS set to a folder, it saves pictures there. */
-export async function audit(page: Page, view: string): Promise<void> {
-  await expect(page.locator('[aria-busy=true]:visible')).toHaveCount(0);
+/**
+ * Checks what is on screen in both schemes and at both widths, once its work is done unless `busy` is set.
+ * With SCREENSHOTS set to a folder, it saves pictures there.
+ */
+export async function audit(page: Page, view: string, { busy = false } = {}): Promise<void> {
+  if (!busy) await expect(page.locator('[aria-busy=true]:visible')).toHaveCount(0);
   for (const { colorScheme, width } of LOOKS) {
     await page.emulateMedia({ colorScheme });
     await setWindowWidth(page, width);

@@ -3,6 +3,8 @@ export function layoutFaults(): string[] {
   const TARGET = 48;
   const CONTRAST = 7;
   const SLACK = 1.5;
+  // A chart's labels follow the text size only part of the way, or they would leave the readings no room.
+  const smallestLabel = Math.min(24, (15 * parseFloat(getComputedStyle(document.documentElement).fontSize)) / 16);
   // A longer word cannot fit inside the page's margins and a card's, so it may break.
   const longestWholeWord = innerWidth - 64;
   const CONTROLS = 'button, input, textarea, [role=button], [role=tab], [role=radio], [role=checkbox], [role=switch]';
@@ -53,8 +55,13 @@ export function layoutFaults(): string[] {
   while (texts.nextNode()) {
     const node = texts.currentNode;
     const element = node.parentElement!;
-    if (!shown(element) || element.matches('textarea') || !node.textContent!.trim()) continue;
-    const { color, fontSize } = getComputedStyle(element);
+    // A chart's labels are hidden from screen readers, but not from the eye.
+    const isLabel = element instanceof SVGTextContentElement && element.checkVisibility({ visibilityProperty: true });
+    if (!(isLabel || shown(element)) || element.matches('textarea') || !node.textContent!.trim()) continue;
+    const style = getComputedStyle(element);
+    const color = isLabel ? style.fill : style.color;
+    const size = parseFloat(style.fontSize) * (isLabel ? element.getScreenCTM()!.a : 1);
+    if (isLabel && size < smallestLabel - 0.1) faults.add(`Small label: ${nameOf(element)}`);
 
     // No line may end at a point or a bracket between letters, so "WebAssembly.instantiate" is one word.
     for (const { 0: word, index } of node.textContent!.matchAll(/[\p{L}\d]+([.(][\p{L}\d]+)*/gu)) {
@@ -64,7 +71,6 @@ export function layoutFaults(): string[] {
       const width = parts.reduce((sum, part) => sum + part.width, 0);
       if (parts.length > 1 && width <= longestWholeWord) faults.add(`Broken word: ${word} in ${nameOf(element)}`);
       // A font's own box is taller than its letters, and may reach past a tight line.
-      const size = parseFloat(fontSize);
       for (const { x, y, width, height } of parts) place(element, new DOMRect(x, y + (height - size) / 2, width, size));
     }
 
