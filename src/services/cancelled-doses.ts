@@ -26,13 +26,13 @@ export const shelvedIsCancelled = inArray(shelvedSlots.state, ['due', 'snoozed']
 
 /** Takes open doses out of the log. Those after tomorrow are not kept, because the schedule gives them again. */
 export async function cancelDoses(queries: Queries, slots: DoseSlot[], { date }: Moment): Promise<void> {
-  const near = slots.filter((slot) => slot.date <= addDays(date, 1));
   await deleteSlots(queries, slots);
-  await insertAll(
-    queries,
-    shelvedSlots,
-    near.map((slot) => ({ ...slot, ...NOT_REMINDED, id: slot.id + MARK })),
-  );
+  for (const slot of slots.filter((each) => each.date <= addDays(date, 1))) {
+    await queries
+      .insert(shelvedSlots)
+      .values({ ...slot, ...NOT_REMINDED, id: slot.id + MARK })
+      .onConflictDoNothing();
+  }
 }
 
 /** Clears a medication's cancelled doses off the shelf, and returns them. */
