@@ -63,8 +63,8 @@ export function layoutFaults(): string[] {
     const size = parseFloat(style.fontSize) * (isLabel ? element.getScreenCTM()!.a : 1);
     if (isLabel && size < smallestLabel - 0.1) faults.add(`Small label: ${nameOf(element)}`);
 
-    // No line may end at a point or a bracket between letters, so "WebAssembly.instantiate" is one word.
-    for (const { 0: word, index } of node.textContent!.matchAll(/[\p{L}\d]+([.(][\p{L}\d]+)*/gu)) {
+    // No line may end at these marks between letters, so "WebAssembly.instantiate" or a web address is one word.
+    for (const { 0: word, index } of node.textContent!.matchAll(/[\p{L}\d]+([.(:/_]+[\p{L}\d]+)*/gu)) {
       range.setStart(node, index);
       range.setEnd(node, index + word.length);
       const parts = [...range.getClientRects()].filter((part) => part.width > 0);
