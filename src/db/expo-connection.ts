@@ -6,7 +6,8 @@ const MOST_KEPT = 100;
 
 export async function connectToExpoSqlite(): Promise<Connection> {
   const sqlite = await openDatabaseAsync('eye-drops.db');
-  // Preparing and finalizing are each a trip to another thread, so a select that ran to its end is kept for next time.
+  // Preparing and finalizing are each a trip to another thread, so a statement that ran to its end is kept.
+  // An insert is not: it can hold a whole restore.
   const kept = new Map<string, SQLiteStatement>();
   return {
     exec: (sql) => sqlite.execAsync(sql),
@@ -17,7 +18,7 @@ export async function connectToExpoSqlite(): Promise<Connection> {
       try {
         const result = await statement.executeForRawResultAsync(params as SQLiteBindParams);
         const rows = (await result.getAllAsync()) as unknown[][];
-        if (sql.startsWith('select') && !kept.has(sql) && kept.size < MOST_KEPT) kept.set(sql, statement);
+        if (/^(select|update)/.test(sql) && !kept.has(sql) && kept.size < MOST_KEPT) kept.set(sql, statement);
         return rows;
       } finally {
         // Finalizing a failed statement throws too, and would hide the real error.

@@ -1,15 +1,16 @@
 import { lte, sql } from 'drizzle-orm';
 
 import type { Queries } from './database';
+import { remembered } from './remembered';
 import { handledPresses, phoneState } from './schema';
 
 export type PhoneState = typeof phoneState.$inferSelect;
 
 const PRESSES_KEPT = 500;
 
-export function selectPhoneState(queries: Queries): Promise<PhoneState | undefined> {
-  return queries.select().from(phoneState).get();
-}
+export const selectPhoneState = remembered([phoneState], (queries): Promise<PhoneState | undefined> =>
+  queries.select().from(phoneState).get(),
+);
 
 export async function storePhoneState(queries: Queries, state: PhoneState): Promise<void> {
   await queries.insert(phoneState).values(state).onConflictDoUpdate({ target: phoneState.row, set: state });

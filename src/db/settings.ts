@@ -4,6 +4,7 @@ import { type ConditionCode, CONDITIONS } from '@/constants/vocabulary';
 import type { Settings } from '@/models/entities';
 
 import type { Queries } from './database';
+import { remembered } from './remembered';
 import { conditions, settings } from './schema';
 
 const DEFAULTS: Settings = {
@@ -18,10 +19,10 @@ const DEFAULTS: Settings = {
   lastExportAt: null,
 };
 
-export async function selectSettings(queries: Queries): Promise<Settings> {
+export const selectSettings = remembered([settings], async (queries): Promise<Settings> => {
   const { row: _row, ...stored } = (await queries.select().from(settings).get()) ?? { row: 1, ...DEFAULTS };
   return stored;
-}
+});
 
 export async function storeSettings(queries: Queries, change: Partial<Settings>): Promise<void> {
   await queries
@@ -30,10 +31,10 @@ export async function storeSettings(queries: Queries, change: Partial<Settings>)
     .onConflictDoUpdate({ target: settings.row, set: change });
 }
 
-export async function selectConditions(queries: Queries): Promise<ConditionCode[]> {
+export const selectConditions = remembered([conditions], async (queries): Promise<ConditionCode[]> => {
   const rows = await queries.select().from(conditions).where(eq(conditions.selected, true));
   return CONDITIONS.filter((code) => rows.some((row) => row.code === code));
-}
+});
 
 export async function storeConditions(queries: Queries, selected: readonly ConditionCode[]): Promise<void> {
   await queries.delete(conditions);

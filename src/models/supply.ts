@@ -18,7 +18,7 @@ export function unitsPerDoseOf({ type, eye, amount }: Pick<Medication, 'type' | 
 export const amountOf = (medication: Medication): number =>
   medication.unitsPerDose / unitsPerDoseOf({ ...medication, amount: 1 });
 
-type Balance = Pick<Medication, 'unitsRemaining' | 'unitsOverdrawn'>;
+export type Balance = Pick<Medication, 'unitsRemaining' | 'unitsOverdrawn'>;
 
 /** The count stops at zero, and remembers how far past zero it would be. */
 export function shiftSupply({ unitsRemaining, unitsOverdrawn }: Balance, units: number): Balance {

@@ -1,5 +1,5 @@
 // The writes behind every dose action, for use inside a transaction on a settled log.
-import { updateMedication } from '@/db/courses';
+import { updateBalance } from '@/db/courses';
 import type { Queries } from '@/db/database';
 import { selectSlot, updateSlot } from '@/db/slots';
 import type { DoseLog } from '@/models/dose-log';
@@ -33,7 +33,7 @@ export async function rewriteSlot(
   const returned =
     Number(slot.supplySerial === course.supplySerial) - Number(change.supplySerial === course.supplySerial);
   await updateSlot(queries, slot.id, { ...change, ...NOT_REMINDED });
-  if (returned !== 0) await updateMedication(queries, course.id, shiftSupply(course, returned * slot.unitsPerDose));
+  if (returned !== 0) await updateBalance(queries, course.id, shiftSupply(course, returned * slot.unitsPerDose));
 }
 
 export const actedFields = (

@@ -22,6 +22,7 @@ export interface MedicationPage {
   /** Newest first. */
   history: DoseSlot[];
   hasOlder: boolean;
+  /** Only while it is stopped. */
   lastStop: MedicationEvent | undefined;
   /** Doses logged while the clock was ahead, whose day has not come or was logged again. */
   shelved: DoseSlot[];
@@ -43,10 +44,13 @@ export async function readMedicationPage(services: Services, id: string, count: 
       .select({ date: doseSlots.date, state: doseSlots.state, asNeeded: doseSlots.asNeeded })
       .from(doseSlots)
       .where(and(slotIsOf(id), between(doseSlots.date, addDays(lastDay, 1 - ADHERENCE_DAYS), lastDay)));
-    const stops = await queries
-      .select()
-      .from(medicationEvents)
-      .where(and(eq(medicationEvents.medicationId, id), eq(medicationEvents.kind, 'stopped')));
+    const stops =
+      course.stoppedAt === null
+        ? []
+        : await queries
+            .select()
+            .from(medicationEvents)
+            .where(and(eq(medicationEvents.medicationId, id), eq(medicationEvents.kind, 'stopped')));
     const shelved = await queries
       .select()
       .from(shelvedSlots)

@@ -79,10 +79,10 @@ async function makePhoneAgree(services: Services, everything: boolean): Promise<
   const { db, clock, reminders } = services;
   const shown = await reminders.listShown();
   const log = await readDoseLog(services);
-  const plan = planReminders(log, shown, createFormat(clock.region()));
-
   const shownIds = shown.flatMap(({ slotIds }) => slotIds);
   const shownSlots = shownIds.length > 0 ? await db.read((queries) => selectSlots(queries, slotIsAmong(shownIds))) : [];
+
+  const plan = planReminders(log, shown, createFormat(clock.region()));
   for (const { id } of staleReminders(shown, shownSlots, plan, log)) await reminders.dismiss(id);
 
   const accepted = await register(reminders, plan.reminders, log, everything);

@@ -1,4 +1,4 @@
-import { selectCourses } from '@/db/courses';
+import { selectAllCourses } from '@/db/courses';
 import type { Database, Queries } from '@/db/database';
 import { type PhoneState, selectPhoneState, storePhoneState } from '@/db/phone-state';
 import { doseSlots } from '@/db/schema';
@@ -63,7 +63,7 @@ async function followClock(
 /** Applies all that follows from the clock, inside the caller's transaction, and returns the log as it then stands. */
 export async function settle(queries: Queries, moment: Moment): Promise<Settled> {
   const before = (await selectPhoneState(queries)) ?? (await restartSchedule(queries, moment));
-  const stored = await selectCourses(queries);
+  const stored = await selectAllCourses(queries);
   const { state, changed } = await followClock(queries, stored, before, moment);
   const courses: Course[] = [];
   for (const course of stored) courses.push(await settleCourseEnd(queries, course, moment));
@@ -84,11 +84,12 @@ export async function settle(queries: Queries, moment: Moment): Promise<Settled>
 
   const missed = openDoses(log).filter((dose) => dose.missedAt <= moment.now);
   if (missed.length > 0) {
+    const ids = new Set(missed.map(({ slot }) => slot.id));
     await queries
       .update(doseSlots)
       .set({ state: 'missed' })
-      .where(slotIsAmong(missed.map(({ slot }) => slot.id)));
-    for (const { slot } of missed) slot.state = 'missed';
+      .where(slotIsAmong([...ids]));
+    log.slots = log.slots.map((slot) => (ids.has(slot.id) ? { ...slot, state: 'missed' } : slot));
   }
   return { log, changed: changed || missed.length > 0 || courses.some((course, index) => course !== stored[index]) };
 }
