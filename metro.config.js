@@ -6,6 +6,11 @@ const config = getDefaultConfig(__dirname);
 // expo-sqlite's browser build loads SQLite as WebAssembly.
 config.resolver.assetExts.push('wasm');
 
+// A module runs when it is first used, so a start or a screen does not pay for the code of the others.
+config.transformer.getTransformOptions = async () => ({
+  transform: { experimentalImportSupport: true, inlineRequires: true },
+});
+
 // Parts that a library imports and this app never calls. They are left out of every platform's bundle, so the browser
 // tests run without them too. docs/speed.md says what that rules out.
 const UNUSED_PARTS = [

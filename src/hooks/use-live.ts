@@ -13,23 +13,37 @@ export interface Live<Data> {
   retry(): void;
 }
 
+type Load<Data> = (services: Services) => Promise<Data>;
+
+const readEarly = new WeakMap<Load<unknown>, unknown>();
+
+/** Gives a screen that is about to open its data for the first frame. A failure is left for its own read to show. */
+export async function readAhead<Data>(services: Services, load: Load<Data>): Promise<void> {
+  readEarly.set(load, await load(services).catch(() => undefined));
+}
+
 /**
  * What `load` reads, read again after each change to the database. A hidden screen waits until it is shown.
  * `load` must keep its identity: a module's function, or one from `useCallback`.
  */
-export function useLive<Data>(load: (services: Services) => Promise<Data>): Live<Data> {
+export function useLive<Data>(load: Load<Data>): Live<Data> {
   const services = useServices();
   const navigation = useContext(NavigationContext);
-  const [answer, setAnswer] = useState<Omit<Live<Data>, 'retry'>>({ data: undefined, error: null });
+  const [answer, setAnswer] = useState<Omit<Live<Data>, 'retry'>>({
+    data: readEarly.get(load) as Data | undefined,
+    error: null,
+  });
 
   useEffect(() => {
+    readEarly.delete(load);
     let latest = 0;
     let stale = false;
     const run = (): void => {
       const turn = ++latest;
       stale = false;
       load(services).then(
-        (data) => turn === latest && setAnswer({ data, error: null }),
+        (data) =>
+          turn === latest && setAnswer((last) => (last.data === data && !last.error ? last : { data, error: null })),
         (error: unknown) =>
           turn === latest &&
           setAnswer({ data: undefined, error: explainFailure(error, 'Your records could not be read.') }),

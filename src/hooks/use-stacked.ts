@@ -1,10 +1,9 @@
-import { useWindowDimensions } from 'react-native';
-
 import { size } from '@/theme';
 
-import { useFontScale } from './use-font-scale';
+import { useAppearance } from './use-appearance';
 
 /** True when the window, measured in normal-size text, is too narrow for things to stand side by side. */
 export function useStacked(neededWidth = 300): boolean {
-  return Math.min(useWindowDimensions().width, size.content) / useFontScale() < neededWidth;
+  const { windowWidth, fontScale } = useAppearance();
+  return Math.min(windowWidth, size.content) / fontScale < neededWidth;
 }

@@ -1,6 +1,5 @@
 import { useWindowDimensions } from 'react-native';
 
-/** How much larger than normal the user wants text. */
-export function useFontScale(): number {
+export function useSystemFontScale(): number {
   return useWindowDimensions().fontScale;
 }

@@ -9,7 +9,6 @@ const probe = document.body.appendChild(document.createElement('div'));
 probe.style.cssText = 'position:fixed;top:0;width:1rem;height:0;visibility:hidden';
 new ResizeObserver(() => useScaleStore.setState({ scale: readScale() })).observe(probe);
 
-/** How much larger than normal the user wants text. */
-export function useFontScale(): number {
+export function useSystemFontScale(): number {
   return useScaleStore((state) => state.scale);
 }

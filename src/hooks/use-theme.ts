@@ -1,7 +1,8 @@
-import { StyleSheet, useColorScheme, type ImageStyle, type TextStyle, type ViewStyle } from 'react-native';
+import { StyleSheet, type ImageStyle, type TextStyle, type ViewStyle } from 'react-native';
 
-import { useThemeStore } from '@/store/theme-store';
-import { palettes, type Colors, type Scheme } from '@/theme';
+import { palettes, type ColorName, type Colors, type Scheme } from '@/theme';
+
+import { useAppearance } from './use-appearance';
 
 interface Theme {
   scheme: Scheme;
@@ -9,10 +10,18 @@ interface Theme {
 }
 
 export function useTheme(): Theme {
-  const system = useColorScheme() === 'dark' ? 'dark' : 'light';
-  const choice = useThemeStore((state) => state.choice);
-  const scheme = choice === 'system' ? system : choice;
+  const { scheme } = useAppearance();
   return { scheme, colors: palettes[scheme] };
+}
+
+const inks = new Map<string, TextStyle>();
+
+/** A text colour from a style sheet, which a browser applies faster than a style made while drawing. */
+export function useInk(name: ColorName): TextStyle {
+  const color = useTheme().colors[name];
+  const ink = inks.get(color) ?? StyleSheet.create({ ink: { color } }).ink;
+  inks.set(color, ink);
+  return ink;
 }
 
 /** Makes a file's `useStyles` hook. Each scheme's sheet is built once, when it is first needed. */

@@ -12,6 +12,7 @@ import { useTheme } from '@/hooks/use-theme';
 import { ReminderAlert } from '@/screens/today/ReminderAlert';
 import { useThemeStore } from '@/store/theme-store';
 
+import { AppearanceProvider } from './AppearanceProvider';
 import { ErrorBoundary } from './ErrorBoundary';
 import { Navigator } from './Navigator';
 import { showToday } from './show-today';
@@ -49,8 +50,7 @@ function Main(): ReactElement {
   );
 }
 
-function Content(): ReactElement | null {
-  const startUp = useStartUp();
+function Content({ startUp }: { startUp: ReturnType<typeof useStartUp> }): ReactElement | null {
   const starting = startUp.stage === 'starting';
   useEffect(() => {
     if (!starting) SplashScreen.hide();
@@ -85,12 +85,17 @@ function Content(): ReactElement | null {
 }
 
 export function App(): ReactElement {
+  // Above the safe area, which draws its children only once it has been measured.
+  const startUp = useStartUp();
   return (
     <SafeAreaProvider initialMetrics={initialWindowMetrics}>
-      <SystemChrome />
-      <ErrorBoundary>
-        <Content />
-      </ErrorBoundary>
+      <AppearanceProvider>
+        {' '}
+        <SystemChrome />
+        <ErrorBoundary>
+          <Content startUp={startUp} />
+        </ErrorBoundary>
+      </AppearanceProvider>
     </SafeAreaProvider>
   );
 }

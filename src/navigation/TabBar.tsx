@@ -1,5 +1,5 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Icon, Text, Touchable } from '@/components/common';
@@ -7,41 +7,51 @@ import { useStacked } from '@/hooks/use-stacked';
 import { themedStyles } from '@/hooks/use-theme';
 import { radius, size, space } from '@/theme';
 
-import { tabs } from './tabs';
+import { type Tab, tabs } from './tabs';
 
 const WIDTH_FOR_LABELS = 360;
 
-export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
+interface TabButtonProps {
+  tab: Tab;
+  selected: boolean;
+  onOpen: (name: string) => void;
+}
+
+const TabButton = memo(function TabButton({ tab, selected, onOpen }: TabButtonProps): ReactElement {
+  const { name, label, icon } = tab;
   const styles = useStyles();
   const iconsOnly = useStacked(WIDTH_FOR_LABELS);
+  const ink = selected ? 'action' : 'quiet';
+  return (
+    <Touchable
+      role="tab"
+      aria-label={label}
+      aria-selected={selected}
+      accessibilityShowsLargeContentViewer
+      accessibilityLargeContentTitle={label}
+      onPress={() => onOpen(name)}
+      style={styles.tab}
+    >
+      <View style={[styles.square, selected && styles.selected]}>
+        <Icon name={icon} size={24} color={ink} />
+      </View>
+      {!iconsOnly && (
+        <Text variant="tab" color={ink}>
+          {label}
+        </Text>
+      )}
+    </Touchable>
+  );
+});
+
+export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
+  const styles = useStyles();
   return (
     <View style={[styles.bar, { paddingBottom: insets.bottom, paddingLeft: insets.left, paddingRight: insets.right }]}>
       <View role="tablist" aria-label="Main" style={styles.tabs}>
-        {tabs.map(({ name, label, icon }, index) => {
-          const selected = index === state.index;
-          const ink = selected ? 'action' : 'quiet';
-          return (
-            <Touchable
-              key={name}
-              role="tab"
-              aria-label={label}
-              aria-selected={selected}
-              accessibilityShowsLargeContentViewer
-              accessibilityLargeContentTitle={label}
-              onPress={() => navigation.navigate(name)}
-              style={styles.tab}
-            >
-              <View style={[styles.square, selected && styles.selected]}>
-                <Icon name={icon} size={24} color={ink} />
-              </View>
-              {!iconsOnly && (
-                <Text variant="tab" color={ink}>
-                  {label}
-                </Text>
-              )}
-            </Touchable>
-          );
-        })}
+        {tabs.map((tab, index) => (
+          <TabButton key={tab.name} tab={tab} selected={index === state.index} onOpen={navigation.navigate} />
+        ))}
       </View>
     </View>
   );

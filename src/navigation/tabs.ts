@@ -7,7 +7,7 @@ import type { LazyScreen, TabParams } from '@/screens/route-types';
 import { settingsTab } from '@/screens/settings/routes';
 import { todayTab } from '@/screens/today/routes';
 
-interface Tab {
+export interface Tab {
   name: keyof TabParams;
   label: string;
   icon: IconName;

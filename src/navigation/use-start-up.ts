@@ -3,9 +3,13 @@ import { loadAsync } from 'expo-font';
 import { useEffect, useState } from 'react';
 
 import { appWindow } from '@/device/app-window';
+import { systemClock } from '@/device/clock';
+import { readAhead } from '@/hooks/use-live';
 import { openServices } from '@/runtime/services';
+import { todayTab } from '@/screens/today/routes';
 import type { Services } from '@/services/context';
 import { readSettings } from '@/services/settings';
+import { readDoseLog } from '@/services/settle';
 import { useThemeStore } from '@/store/theme-store';
 import { fonts } from '@/theme';
 
@@ -24,6 +28,12 @@ function loadFonts(): Promise<unknown> {
   }).catch(console.warn);
 }
 
+function warmUp(): void {
+  todayTab();
+  systemClock.read();
+  systemClock.region();
+}
+
 /** Opens the database while the fonts load, then follows the settings that decide what the root shows. */
 export function useStartUp(): StartUp & { retry: () => void } {
   const [state, setState] = useState<StartUp>({ stage: 'starting' });
@@ -37,7 +47,8 @@ export function useStartUp(): StartUp & { retry: () => void } {
 
     async function start(): Promise<void> {
       await appWindow.claim(() => show({ stage: 'other-window' }));
-      const services = await openServices();
+      // Today's code and the region's data load while SQLite starts on its own thread.
+      const [services] = await Promise.all([openServices(), fontsLoaded.then(warmUp)]);
       let onboarded: boolean | undefined;
       const follow = async (): Promise<void> => {
         const { theme, onboardedAt } = await readSettings(services);
@@ -45,6 +56,7 @@ export function useStartUp(): StartUp & { retry: () => void } {
         // Most writes are doses, and must not draw the whole app again.
         if (onboarded === (onboardedAt !== null)) return;
         onboarded = onboardedAt !== null;
+        if (onboarded) await readAhead(services, readDoseLog);
         show({ stage: 'ready', services, onboarded });
       };
       await follow();

@@ -20,11 +20,14 @@ test("a zone that Hermes on iOS knows only as the phone's own is read", () => {
   expect(systemClock.read().time).toBe('17:30');
 });
 
+let minute = 0;
+
 test.each([
   ['en-GB', 'GB', null, { hour12: false, monthFirst: false, paper: 'a4' }],
   ['en-US', 'US', null, { hour12: true, monthFirst: true, paper: 'letter' }],
   ['en-US', 'US', true, { hour12: false, monthFirst: true, paper: 'letter' }],
 ])('%s in %s, with the 24-hour setting %s', (languageTag, regionCode, uses24hourClock, region) => {
+  jest.spyOn(Date, 'now').mockReturnValue(Date.UTC(2027, 1, 1, 12, ++minute));
   Object.assign(mockPhone, { languageTag, regionCode, uses24hourClock });
   expect(systemClock.region()).toEqual(region);
 });

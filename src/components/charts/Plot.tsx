@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import Svg, { Path, Text as SvgText } from 'react-native-svg';
 
-import { useFontScale } from '@/hooks/use-font-scale';
+import { useAppearance } from '@/hooks/use-appearance';
 import { useTheme } from '@/hooks/use-theme';
 import { type DateRange, plotPoints } from '@/models/chart-geometry';
 import type { MetricChart } from '@/models/diary-chart';
@@ -23,7 +23,7 @@ interface PlotProps {
 
 export function Plot({ chart, range, width, format }: PlotProps): ReactElement {
   const { colors } = useTheme();
-  const layout = layOutChart(chart, range, { width, fontScale: useFontScale(), format });
+  const layout = layOutChart(chart, range, { width, fontScale: useAppearance().fontScale, format });
   const { height, fontSize, radius, largestMarker, clipMark, plot, dates, values, dateLabels } = layout;
   const bottom = plot.y + plot.height;
   const label = { fontSize, fontFamily: fonts.regular, fill: colors.quiet };

@@ -3,7 +3,7 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Svg from 'react-native-svg';
 
 import { Tile, Text } from '@/components/common';
-import { useFontScale } from '@/hooks/use-font-scale';
+import { useAppearance } from '@/hooks/use-appearance';
 import { useFormat } from '@/hooks/use-format';
 import type { DateRange } from '@/models/chart-geometry';
 import { type MetricChart, type Series, summariseSeries } from '@/models/diary-chart';
@@ -19,7 +19,7 @@ const SAMPLE_LINE = [0, SAMPLE.width].map((x) => ({ x, y: SAMPLE.height / 2 }));
 const SAMPLE_POINT = [{ x: SAMPLE.width / 2, y: SAMPLE.height / 2, radius: 6 }];
 
 function Key({ name, marker }: Series): ReactElement {
-  const zoom = Math.min(2, useFontScale());
+  const zoom = Math.min(2, useAppearance().fontScale);
   return (
     <View style={styles.key}>
       <Svg

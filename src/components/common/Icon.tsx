@@ -1,7 +1,7 @@
 import Ionicons from '@expo/vector-icons/Ionicons';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
-import { useFontScale } from '@/hooks/use-font-scale';
+import { useAppearance } from '@/hooks/use-appearance';
 import { useTheme } from '@/hooks/use-theme';
 import type { ColorName } from '@/theme';
 
@@ -16,8 +16,8 @@ interface IconProps {
 const LARGEST_SCALE = 1.5;
 
 /** Always decoration: the control or the words beside it carry the meaning. */
-export function Icon({ name, size = 22, color = 'text' }: IconProps): ReactElement {
+export const Icon = memo(function Icon({ name, size = 22, color = 'text' }: IconProps): ReactElement {
   const { colors } = useTheme();
-  const scale = Math.min(Math.max(useFontScale(), 1), LARGEST_SCALE);
+  const scale = Math.min(Math.max(useAppearance().fontScale, 1), LARGEST_SCALE);
   return <Ionicons name={name} size={Math.round(size * scale)} color={colors[color]} aria-hidden />;
-}
+});

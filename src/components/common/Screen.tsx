@@ -87,6 +87,8 @@ interface ListScreenProps<T> extends ScreenProps {
   items: readonly T[];
   keyOf: (item: T) => string;
   renderItem: (item: T, index: number) => ReactNode;
+  /** How many rows are in view before any scrolling. The others follow a frame later. */
+  rowsInView?: number;
   /** Called near the end of the list, to load the next page. */
   onEndReached?: () => void;
   /** Shown when there are no items. */
@@ -97,7 +99,7 @@ interface ListScreenProps<T> extends ScreenProps {
 
 /** A screen for a long list, which draws only the rows near the window. Its children come before the list. */
 export function ListScreen<T>(props: ListScreenProps<T>): ReactElement {
-  const { items, keyOf, renderItem, onEndReached, empty, after, children, ...frame } = props;
+  const { items, keyOf, renderItem, rowsInView, onEndReached, empty, after, children, ...frame } = props;
   const styles = useStyles();
   return (
     <Frame {...frame}>
@@ -110,6 +112,7 @@ export function ListScreen<T>(props: ListScreenProps<T>): ReactElement {
           renderItem={({ item, index }) => <View style={[styles.column, styles.item]}>{renderItem(item, index)}</View>}
           onEndReached={onEndReached}
           onEndReachedThreshold={1}
+          initialNumToRender={rowsInView}
           windowSize={7}
           ListHeaderComponent={
             <>

@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { ActivityIndicator, View } from 'react-native';
 
 import { themedStyles, useTheme } from '@/hooks/use-theme';
@@ -39,9 +39,18 @@ export function EmptyMessage({ icon, title, message, action, children }: EmptyMe
   );
 }
 
-export function Loading({ label = 'Loading' }: { label?: string }): ReactElement {
+const SPINNER_AFTER_MS = 300;
+
+/** Shows nothing at first: most reads are over before a spinner could do more than flash. */
+export function Loading({ label = 'Loading' }: { label?: string }): ReactElement | null {
   const styles = useStyles();
   const { colors } = useTheme();
+  const [slow, setSlow] = useState(false);
+  useEffect(() => {
+    const timer = setTimeout(() => setSlow(true), SPINNER_AFTER_MS);
+    return () => clearTimeout(timer);
+  }, []);
+  if (!slow) return null;
   return <ActivityIndicator size="large" color={colors.action} aria-label={label} style={styles.state} />;
 }
 

@@ -1,7 +1,7 @@
 import type { ComponentProps, ReactElement, ReactNode } from 'react';
 import { StyleSheet, Text as NativeText } from 'react-native';
 
-import { useTheme } from '@/hooks/use-theme';
+import { useInk } from '@/hooks/use-theme';
 import { useTypeStyle } from '@/hooks/use-type-style';
 import { fonts, space, type ColorName, type TextVariant } from '@/theme';
 
@@ -16,13 +16,13 @@ const headingLevels: Partial<Record<TextVariant, number>> = { screenTitle: 1, ti
 const asHeading = (level?: number) => (level ? { role: 'heading' as const, 'aria-level': level } : undefined);
 
 export function Text({ variant = 'body', color = 'text', center, style, ...rest }: TextProps): ReactElement {
-  const { colors } = useTheme();
-  const { font, lineHeight, maxFontSizeMultiplier } = useTypeStyle(variant);
+  const ink = useInk(color);
+  const { lines, maxFontSizeMultiplier } = useTypeStyle(variant);
   return (
     <NativeText
       {...asHeading(headingLevels[variant])}
       maxFontSizeMultiplier={maxFontSizeMultiplier}
-      style={[styles.text, font, { lineHeight, color: colors[color] }, center && styles.center, style]}
+      style={[styles.text, lines, ink, center && styles.center, style]}
       {...rest}
     />
   );

@@ -28,7 +28,7 @@ const SNOOZES = [10, 30] as const;
 /** All that can be done with one dose, open or past. */
 export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetProps): ReactElement {
   const format = useFormat();
-  const actions = useDoseActions();
+  const { actions, busy, error } = useDoseActions();
   const [step, setStep] = useState(startAt);
   const { moment } = log;
   const course = log.courses.find(({ id }) => id === slot.medicationId);
@@ -46,12 +46,12 @@ export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetP
 
   return (
     <Sheet title={slot.name} subtitle={joinParts(eyeAndAmount(slot), slotTime(slot, moment, format))} onClose={onClose}>
-      {actions.error && <Notice tone="error" message={actions.error} />}
+      {error && <Notice tone="error" message={error} />}
       {step === 'time' && (
         <TakenAtFields
           slot={slot}
           moment={moment}
-          busy={actions.busy}
+          busy={busy}
           onSave={(when) => closeAfter(actions.takeAt(slot, when))}
         />
       )}

@@ -13,7 +13,7 @@ import { useDoseActions } from './use-dose-actions';
 /** For a medication that is taken as needed. */
 export function LogDoseButton({ course, log }: { course: Course; log: DoseLog }): ReactElement {
   const format = useFormat();
-  const actions = useDoseActions();
+  const { actions, busy, error } = useDoseActions();
   const [cautions, setCautions] = useState<string[] | null>(null);
 
   const logDose = (): void => {
@@ -26,8 +26,8 @@ export function LogDoseButton({ course, log }: { course: Course; log: DoseLog })
     else logDose();
   };
   return (
-    <TapGuard content={String(actions.busy)}>
-      {actions.error && <Notice tone="error" message={actions.error} />}
+    <TapGuard content={String(busy)}>
+      {error && <Notice tone="error" message={error} />}
       <PillButton
         label="Log a dose"
         aria-label={`Log a dose of ${nameAndEye(course)}`}

@@ -4,7 +4,9 @@ import type { DoseSlot } from '@/models/entities';
 import type { OpenDose } from '@/models/open-doses';
 import type { Instant } from '@/models/time';
 
-const CHIPS: Record<SlotState, ChipProps> = {
+const CHIPS: Record<SlotState | 'dueNow' | 'overtaken', ChipProps> = {
+  dueNow: { label: 'Due now', icon: 'time-outline', tone: 'info' },
+  overtaken: { label: 'Not logged', icon: 'ellipse-outline', tone: 'neutral' },
   due: { label: 'Due', icon: 'time-outline', tone: 'info' },
   taken: { label: 'Taken', icon: 'checkmark', tone: 'success' },
   snoozed: { label: 'Snoozed', icon: 'alarm-outline', tone: 'info' },
@@ -13,6 +15,6 @@ const CHIPS: Record<SlotState, ChipProps> = {
 };
 
 export function doseChip(slot: DoseSlot, open: OpenDose | null | undefined, now: Instant): ChipProps {
-  if (open?.overtaken) return { label: 'Not logged', icon: 'ellipse-outline', tone: 'neutral' };
-  return open && open.readyAt <= now ? { ...CHIPS.due, label: 'Due now' } : CHIPS[slot.state];
+  if (open?.overtaken) return CHIPS.overtaken;
+  return open && open.readyAt <= now ? CHIPS.dueNow : CHIPS[slot.state];
 }

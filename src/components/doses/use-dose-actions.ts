@@ -1,3 +1,5 @@
+import { useMemo } from 'react';
+
 import { announce } from '@/components/common';
 import { confirmByTouch } from '@/device/haptics';
 import { type Action, useAction } from '@/hooks/use-action';
@@ -8,7 +10,7 @@ import type { WallTime } from '@/models/time';
 import type { Services } from '@/services/context';
 import { logAsNeeded, skipDose, snoozeDose, takeDose, takeDoseAt, undoDose } from '@/services/doses';
 
-interface DoseActions extends Omit<Action, 'run'> {
+export interface DoseActions {
   take(slot: DoseSlot): Promise<boolean>;
   takeAt(slot: DoseSlot, when: WallTime): Promise<boolean>;
   snooze(slot: DoseSlot, minutes: SnoozeMinutes): Promise<boolean>;
@@ -18,8 +20,7 @@ interface DoseActions extends Omit<Action, 'run'> {
 }
 
 /** Each action says aloud what it did, and resolves to whether it was saved. */
-export function useDoseActions(): DoseActions {
-  const { run, ...state } = useAction();
+function doseActions(run: Action['run']): DoseActions {
   const act = async (
     dose: DoseSlot | Course,
     news: string,
@@ -33,7 +34,6 @@ export function useDoseActions(): DoseActions {
     return saved;
   };
   return {
-    ...state,
     take: (slot) => act(slot, 'logged as taken', (services) => takeDose(services, slot.id)),
     takeAt: (slot, when) => act(slot, 'logged as taken', (services) => takeDoseAt(services, slot.id, when)),
     snooze: (slot, minutes) =>
@@ -42,4 +42,10 @@ export function useDoseActions(): DoseActions {
     undo: (slot) => act(slot, 'no longer logged', (services) => undoDose(services, slot.id)),
     logAsNeeded: (course) => act(course, 'logged as taken', (services) => logAsNeeded(services, course.id)),
   };
+}
+
+/** `actions` keeps its identity, so a memoised card is not drawn again just because one is running. */
+export function useDoseActions(): Omit<Action, 'run'> & { actions: DoseActions } {
+  const { run, ...state } = useAction();
+  return { ...state, actions: useMemo(() => doseActions(run), [run]) };
 }

@@ -46,6 +46,7 @@ export function DiaryScreen(): ReactElement {
           onPress={() => navigation.navigate('DiaryEntry', { kind: entry.kind, id: entry.id })}
         />
       )}
+      rowsInView={4}
       onEndReached={() => page?.hasOlder && setView({ chosen, count: page.entries.length + NEXT_PAGE })}
       empty={
         page ? (

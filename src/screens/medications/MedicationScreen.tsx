@@ -82,6 +82,7 @@ export function MedicationScreen({ navigation, route }: StackScreenProps<'Medica
         items={history}
         keyOf={(slot) => slot.id}
         renderItem={renderDose}
+        rowsInView={1}
         onEndReached={() => page?.hasOlder && setCount(history.length + NEXT_PAGE)}
         empty={page ? <Text color="quiet">No doses yet.</Text> : !error && <Loading />}
       >

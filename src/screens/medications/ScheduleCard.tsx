@@ -11,11 +11,10 @@ import type { MedicationPage } from '@/services/medication-page';
 
 import { TaperSteps } from './TaperSteps';
 
-export function ScheduleCard({ page: { course, log, lastStop } }: { page: MedicationPage }): ReactElement {
+export function ScheduleCard({ page: { course, log, lastStop: stop } }: { page: MedicationPage }): ReactElement {
   const format = useFormat();
   const today = log.moment.date;
   const last = lastTakes(log).get(course.id);
-  const stop = course.stoppedAt === null ? undefined : lastStop;
   return (
     <Tile>
       <Text variant="heading">Schedule</Text>

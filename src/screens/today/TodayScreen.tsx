@@ -1,14 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { Platform } from 'react-native';
 
 import { EmptyMessage, LoadError, Loading, Notice, Screen, Text } from '@/components/common';
 import { ReminderAccessNotice } from '@/components/ReminderAccessNotice';
 import { useDoseLog } from '@/hooks/use-dose-log';
 import { useFormat } from '@/hooks/use-format';
+import { useLive } from '@/hooks/use-live';
 import { useServices } from '@/hooks/use-services';
 import type { DoseLog } from '@/models/dose-log';
 import { isOpen } from '@/models/slots';
+import type { LocalDate } from '@/models/time';
+import type { Services } from '@/services/context';
 import { useReminderTrouble } from '@/store/reminder-trouble';
 
 import { TodayDoses } from './TodayDoses';
@@ -21,25 +24,12 @@ function isEmpty({ courses, slots, moment }: DoseLog): boolean {
   );
 }
 
-export function TodayScreen(): ReactElement {
+/** Apart from the screen, so that a logged dose does not draw the frame again. */
+const Doses = memo(function Doses(): ReactElement {
   const navigation = useNavigation();
-  const format = useFormat();
-  const { clock } = useServices();
   const { data: log, error, retry } = useDoseLog();
-  const trouble = useReminderTrouble((state) => state.message);
-
   return (
-    <Screen
-      title="Today"
-      subtitle={format.longDay((log?.moment ?? clock.read()).date)}
-      action={{
-        label: 'Visit report',
-        icon: 'document-text-outline',
-        onPress: () => navigation.navigate('ReportBuilder'),
-      }}
-    >
-      <ReminderAccessNotice />
-      {trouble && <Notice tone="error" message={trouble} />}
+    <>
       {error && <LoadError message={error} onRetry={retry} />}
       {!log && !error && <Loading />}
       {log && !isEmpty(log) && <TodayDoses log={log} />}
@@ -53,6 +43,32 @@ export function TodayScreen(): ReactElement {
           action={{ label: 'Add medication', icon: 'add', onPress: () => navigation.navigate('MedicationForm', {}) }}
         />
       )}
+    </>
+  );
+});
+
+const readDate = async ({ clock }: Services): Promise<LocalDate> => clock.read().date;
+
+export function TodayScreen(): ReactElement {
+  const navigation = useNavigation();
+  const format = useFormat();
+  const { clock } = useServices();
+  const { data: date = clock.read().date } = useLive(readDate);
+  const trouble = useReminderTrouble((state) => state.message);
+
+  return (
+    <Screen
+      title="Today"
+      subtitle={format.longDay(date)}
+      action={{
+        label: 'Visit report',
+        icon: 'document-text-outline',
+        onPress: () => navigation.navigate('ReportBuilder'),
+      }}
+    >
+      <ReminderAccessNotice />
+      {trouble && <Notice tone="error" message={trouble} />}
+      <Doses />
       <WeatherCard />
       {Platform.OS === 'web' && (
         <Text variant="small" color="quiet" center>
