@@ -2,7 +2,7 @@ import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 import Svg, { Path, Text as SvgText } from 'react-native-svg';
 
-import { useFontScale } from '@/hooks/use-font-scale';
+import { useAppearance } from '@/hooks/use-appearance';
 import { useTheme } from '@/hooks/use-theme';
 import type { Drawing, Ink } from '@/report/blocks';
 import { DASHES, DRAWING_FONT_SIZE } from '@/report/shapes';
@@ -21,7 +21,7 @@ export function PreviewDrawing({ drawing }: { drawing: Drawing }): ReactElement 
   const { colors } = useTheme();
   const [width, setWidth] = useState(0);
   const { height, description, shapes } = drawing;
-  const zoom = Math.max(ZOOM, Math.min(ZOOM * useFontScale(), width / NARROWEST));
+  const zoom = Math.max(ZOOM, Math.min(ZOOM * useAppearance().fontScale, width / NARROWEST));
   const canvasHeight = (height + FOOT) * zoom;
   const ink = (name: Ink | undefined): string => (name ? colors[INKS[name]] : 'none');
   return (
