@@ -84,7 +84,8 @@ export function Screen({ children, ...frame }: ScreenProps): ReactElement {
 }
 
 interface ListScreenProps<T> extends ScreenProps {
-  items: readonly T[];
+  /** Undefined until they have been read. The list is slow to draw, so it is not drawn once empty and again full. */
+  items: readonly T[] | undefined;
   keyOf: (item: T) => string;
   renderItem: (item: T, index: number) => ReactNode;
   /** How many rows are in view before any scrolling. The others follow a frame later. */
@@ -103,34 +104,46 @@ export function ListScreen<T>(props: ListScreenProps<T>): ReactElement {
   const styles = useStyles();
   return (
     <Frame {...frame}>
-      {(header, footer) => (
-        <FlatList
-          {...scrollBehaviour}
-          style={styles.fill}
-          data={items}
-          keyExtractor={keyOf}
-          renderItem={({ item, index }) => <View style={[styles.column, styles.item]}>{renderItem(item, index)}</View>}
-          onEndReached={onEndReached}
-          onEndReachedThreshold={1}
-          initialNumToRender={rowsInView}
-          windowSize={7}
-          ListHeaderComponent={
-            <>
-              {header}
-              <View style={[styles.column, styles.before, !!children && styles.item]}>{children}</View>
-            </>
-          }
-          ListFooterComponent={
-            <>
-              <View style={[styles.column, styles.item]}>
-                {items.length === 0 && empty}
-                {after}
-              </View>
-              {footer}
-            </>
-          }
-        />
-      )}
+      {(header, footer) =>
+        !items ? (
+          <ScrollArea style={styles.fill}>
+            {header}
+            <View style={[styles.column, styles.body]}>
+              {children}
+              {empty}
+            </View>
+          </ScrollArea>
+        ) : (
+          <FlatList
+            {...scrollBehaviour}
+            style={styles.fill}
+            data={items}
+            keyExtractor={keyOf}
+            renderItem={({ item, index }) => (
+              <View style={[styles.column, styles.item]}>{renderItem(item, index)}</View>
+            )}
+            onEndReached={onEndReached}
+            onEndReachedThreshold={1}
+            initialNumToRender={rowsInView}
+            windowSize={7}
+            ListHeaderComponent={
+              <>
+                {header}
+                <View style={[styles.column, styles.before, !!children && styles.item]}>{children}</View>
+              </>
+            }
+            ListFooterComponent={
+              <>
+                <View style={[styles.column, styles.item]}>
+                  {items.length === 0 && empty}
+                  {after}
+                </View>
+                {footer}
+              </>
+            }
+          />
+        )
+      }
     </Frame>
   );
 }

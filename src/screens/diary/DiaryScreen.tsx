@@ -37,7 +37,7 @@ export function DiaryScreen(): ReactElement {
     <ListScreen
       title="Diary"
       subtitle="Readings and notes"
-      items={page?.entries ?? []}
+      items={data && (page?.entries ?? [])}
       keyOf={({ id }) => id}
       renderItem={(entry) => (
         <ListRow

@@ -79,7 +79,7 @@ export function MedicationScreen({ navigation, route }: StackScreenProps<'Medica
         title={page?.course.name ?? 'Medication'}
         subtitle={page && eyeAndAmount(page.course)}
         action={{ label: 'Edit', icon: 'create-outline', onPress: () => navigation.navigate('MedicationForm', { id }) }}
-        items={history}
+        items={page?.history}
         keyOf={(slot) => slot.id}
         renderItem={renderDose}
         rowsInView={1}
