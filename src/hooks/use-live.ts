@@ -1,5 +1,5 @@
 import { NavigationContext } from '@react-navigation/native';
-import { useContext, useEffect, useState } from 'react';
+import { startTransition, useContext, useEffect, useState } from 'react';
 
 import { explainFailure } from '@/models/refusal';
 import type { Services } from '@/services/context';
@@ -38,20 +38,25 @@ export function useLive<Data>(load: Load<Data>): Live<Data> {
     readEarly.delete(load);
     let latest = 0;
     let stale = false;
+    const inView = (): boolean => navigation?.isFocused() ?? true;
     const run = (): void => {
       const turn = ++latest;
       stale = false;
+      const show = (data: Data | undefined, error: string | null): void => {
+        if (turn !== latest) return;
+        const draw = (): void =>
+          setAnswer((last) => (last.data === data && last.error === error ? last : { data, error }));
+        if (inView()) draw();
+        else startTransition(draw);
+      };
       load(services).then(
-        (data) =>
-          turn === latest && setAnswer((last) => (last.data === data && !last.error ? last : { data, error: null })),
-        (error: unknown) =>
-          turn === latest &&
-          setAnswer({ data: undefined, error: explainFailure(error, 'Your records could not be read.') }),
+        (data) => show(data, null),
+        (error: unknown) => show(undefined, explainFailure(error, 'Your records could not be read.')),
       );
     };
     const stopWatching = services.db.onChange(() => {
       stale = true;
-      if (navigation?.isFocused() ?? true) run();
+      if (inView()) run();
     });
     const stopWaiting = navigation?.addListener('focus', () => stale && run());
     run();

@@ -1,7 +1,7 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { DarkTheme, DefaultTheme, NavigationContainer, useIsFocused } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useMemo, type ReactElement, type ReactNode } from 'react';
+import { startTransition, useEffect, useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
 import { useTheme } from '@/hooks/use-theme';
@@ -41,15 +41,23 @@ function WhileFocused({ children }: { children: ReactNode }): ReactElement {
   return <View style={useIsFocused() ? styles.shown : styles.hidden}>{children}</View>;
 }
 
+const DRAW_AHEAD_AFTER_MS = 500;
+
 function Tabs(): ReactElement {
+  // Once Today is up, the slower tabs are drawn out of sight. As a transition, that gives way to any tap.
+  const [drawAhead, setDrawAhead] = useState(false);
+  useEffect(() => {
+    const timer = setTimeout(() => startTransition(() => setDrawAhead(true)), DRAW_AHEAD_AFTER_MS);
+    return () => clearTimeout(timer);
+  }, []);
   return (
     <Tab.Navigator
       tabBar={(props) => <TabBar {...props} />}
       screenOptions={{ headerShown: false }}
       screenLayout={Platform.OS === 'web' ? ({ children }) => <WhileFocused>{children}</WhileFocused> : undefined}
     >
-      {tabs.map(({ name, screen }) => (
-        <Tab.Screen key={name} name={name} getComponent={screen} />
+      {tabs.map(({ name, screen, drawnAhead }) => (
+        <Tab.Screen key={name} name={name} getComponent={screen} options={{ lazy: !(drawAhead && drawnAhead) }} />
       ))}
     </Tab.Navigator>
   );

@@ -12,13 +12,14 @@ export interface Tab {
   label: string;
   icon: IconName;
   screen: LazyScreen;
+  drawnAhead?: true;
 }
 
 export const tabs: Tab[] = [
   { name: 'Today', label: 'Today', icon: 'today-outline', screen: todayTab },
   { name: 'Medications', label: 'Medications', icon: 'water-outline', screen: medicationsTab },
-  { name: 'Diary', label: 'Diary', icon: 'book-outline', screen: diaryTab },
-  { name: 'Charts', label: 'Charts', icon: 'stats-chart-outline', screen: chartsTab },
+  { name: 'Diary', label: 'Diary', icon: 'book-outline', screen: diaryTab, drawnAhead: true },
+  { name: 'Charts', label: 'Charts', icon: 'stats-chart-outline', screen: chartsTab, drawnAhead: true },
   { name: 'Checks', label: 'Home checks', icon: 'eye-outline', screen: checksTab },
   { name: 'Settings', label: 'Settings', icon: 'settings-outline', screen: settingsTab },
 ];
