@@ -8,6 +8,7 @@ import { Refusal } from '@/models/refusal';
 import { isLogged, MISSED_AFTER, newSlot, NOT_LOGGED } from '@/models/slots';
 import { addDays, instantOf, type WallTime } from '@/models/time';
 
+import { cancelDoses } from './cancelled-doses';
 import type { Services } from './context';
 import { actedFields, courseIn, findSlot, markSnoozed, markTaken, rewriteSlot } from './log-entry';
 import { changeLog } from './refresh';
@@ -78,7 +79,9 @@ export function undoDose(services: Services, slotId: string): Promise<void> {
     await rewriteSlot(queries, log, slot, { state: stoppedAt === null ? reopened : 'missed', ...NOT_LOGGED });
 
     const cancelledByStop = stoppedAt !== null && slot.scheduledAt + MISSED_AFTER > Math.min(stoppedAt, log.moment.now);
-    if (slot.asNeeded || cancelledByStop) {
+    if (cancelledByStop && !slot.asNeeded && course.deletedAt === null) {
+      await cancelDoses(queries, [{ ...slot, state: reopened, ...NOT_LOGGED }], log.moment);
+    } else if (slot.asNeeded || cancelledByStop) {
       await deleteSlots(queries, [slot]);
     } else if (isRunning(course)) {
       // First let the clock mark it missed, so that only a slot that is really open takes on later edits.

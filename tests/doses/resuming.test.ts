@@ -1,5 +1,5 @@
 import { todayView } from '@/models/today';
-import { skipDose, snoozeDose } from '@/services/doses';
+import { skipDose, snoozeDose, undoDose } from '@/services/doses';
 import { collectExport } from '@/services/export';
 import { deleteMedication, resumeMedication, stopMedication } from '@/services/medications';
 import { refresh } from '@/services/refresh';
@@ -75,6 +75,14 @@ describe('resuming brings back', () => {
     const id = await p.add();
     await stopAndResume(id, '08:05', '08:10', () => p.edit(id, { eye: 'left' }));
     expect(p.shown()).toMatchObject([{ title: 'Timolol, left eye' }]);
+  });
+
+  test('a dose whose Take was undone while it was stopped', async () => {
+    const id = await p.add();
+    await p.openAt('08:00');
+    await p.take(id, '08:00');
+    await stopAndResume(id, '08:05', '08:10', () => undoDose(p.services, p.slotId(id, '08:00')));
+    expect([await p.day(id), p.shown().length]).toEqual([['08:00 due', '20:00 due'], 1]);
   });
 
   test('doses at their clock times after a journey', async () => {

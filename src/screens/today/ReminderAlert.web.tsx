@@ -36,7 +36,7 @@ export function ReminderAlert(): ReactElement | null {
   const stacked = useStacked(200);
   const { reminders } = useServices();
   const { data: reminder, retry: reread } = useLive(readAlert);
-  const { run, error } = useAction();
+  const { run, busy, error } = useAction();
   useEffect(() => reminders.onShown(reread), [reminders, reread]);
   if (!reminder) return null;
 
@@ -66,8 +66,15 @@ export function ReminderAlert(): ReactElement | null {
         </View>
         {kind === 'dose' && (
           <ButtonRow key={id}>
-            <PillButton label="Take" icon="checkmark" large onPress={press('take')} />
-            <PillButton label="Snooze" variant="outline" color="onNotice" large onPress={press('snooze')} />
+            <PillButton label="Take" icon="checkmark" large disabled={busy} onPress={press('take')} />
+            <PillButton
+              label="Snooze"
+              variant="outline"
+              color="onNotice"
+              large
+              disabled={busy}
+              onPress={press('snooze')}
+            />
           </ButtonRow>
         )}
       </TapGuard>
