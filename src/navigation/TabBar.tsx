@@ -64,9 +64,9 @@ const useStyles = themedStyles((colors) => ({
     alignSelf: 'center',
     width: '100%',
     maxWidth: size.content,
-    paddingHorizontal: space.xs,
+    paddingHorizontal: space.tiny,
   },
-  tab: { flexGrow: 1, alignItems: 'center', gap: 2, paddingVertical: space.sm },
+  tab: { flexGrow: 1, alignItems: 'center', gap: 2, paddingVertical: space.close },
   square: {
     alignItems: 'center',
     justifyContent: 'center',

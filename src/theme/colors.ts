@@ -22,9 +22,8 @@ const light = {
   onNotice: '#78350f',
   error: '#fee2e2',
   onError: '#7f1d1d',
-  // The two accents are too pale to be text or to stand behind it.
+  // The accent is too pale to be text or to stand behind it.
   accent: '#2d9cdb',
-  accentAlt: '#4ecdc4',
   scrim: 'rgba(8, 23, 34, 0.6)',
   shadow: 'rgba(31, 86, 120, 0.1)',
 };
@@ -55,7 +54,6 @@ const dark: Colors = {
   error: '#451616',
   onError: '#fecaca',
   accent: light.accent,
-  accentAlt: light.accentAlt,
   scrim: 'rgba(0, 0, 0, 0.7)',
   shadow: 'rgba(0, 0, 0, 0.25)',
 };

@@ -15,7 +15,7 @@ import {
   startMedication,
   takeDueDose,
 } from './support/medications';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 import { checkDeleteAll, checkWeatherOffByDefault } from './support/privacy';
 import { makeReportPdf } from './support/report';
 import { checkLabelScan, fakeCamera } from './support/scan';
@@ -29,7 +29,7 @@ let notifications;
 test.beforeEach(async ({ page }) => {
   notifications = await recordNotifications(page);
   await openApp(page, `${FIRST_DAY}T07:00`);
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
 });
 
 async function takeTwiceDaily(page, from, to) {

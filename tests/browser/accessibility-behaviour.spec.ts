@@ -2,11 +2,11 @@ import { advanceTo, expect, openApp, setTextScale, test } from './support/app';
 import { addDiaryEntry, button, startDiaryEntry } from './support/diary';
 import { layoutFaults } from './support/layout-faults';
 import { addDrop, doseRow, field, startMedication, takeDueDose } from './support/medications';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 
 test.beforeEach(async ({ page }) => {
   await openApp(page);
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
 });
 
 test('the layout check passes a fixed-height row at normal text, and fails it at large text', async ({ page }) => {

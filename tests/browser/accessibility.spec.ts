@@ -16,7 +16,7 @@ import {
   saveMedicationForm,
   startMedication,
 } from './support/medications';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 import { chooseRestoreFile, openWithSample } from './support/restore';
 import { fakeCamera, holdUpLabel, nameField, openScan } from './support/scan';
 
@@ -79,7 +79,7 @@ for (const scale of [1, 3]) {
 
     test('Today and the dose sheet', async ({ page }) => {
       await openApp(page);
-      await finishOnboarding(page);
+      await passWelcomeSteps(page);
       await addDrop(page, 'Timolol', { times: ['08:00', '20:00'], drops: '6' });
       await addDrop(page, 'Brimonidine');
       await see(page, 'Today, before a dose', /^New bottle/);
@@ -106,7 +106,7 @@ for (const scale of [1, 3]) {
 
     test("the medication form, and a medication's page", async ({ page }) => {
       await openApp(page);
-      await finishOnboarding(page);
+      await passWelcomeSteps(page);
       await press(page, 'Add medication', 'Save');
       await see(page, 'Form with errors', 'Save');
       await nameField(page).fill('lata');
@@ -134,7 +134,7 @@ for (const scale of [1, 3]) {
 
     test('as-needed and archived medications, and a start that fails', async ({ page, context }) => {
       await openApp(page);
-      await finishOnboarding(page);
+      await passWelcomeSteps(page);
       await startMedication(page, 'Tears');
       await choose(page, '2 a day');
       await see(page, 'Form with times', 'Add a time');
@@ -223,7 +223,7 @@ for (const scale of [1, 3]) {
           (route) => route.fulfill({ json, headers: { 'access-control-allow-origin': '*' } }),
         );
         await openApp(page);
-        await finishOnboarding(page);
+        await passWelcomeSteps(page);
         await openTab(page, 'Settings');
         await page.getByRole('switch', { name: 'Dry-eye weather' }).click();
         await openTab(page, 'Today');
@@ -233,7 +233,7 @@ for (const scale of [1, 3]) {
 
     test('presets and the label scan', async ({ page, context }) => {
       await openApp(page);
-      await finishOnboarding(page);
+      await passWelcomeSteps(page);
       await openTab(page, 'Medications');
       await press(page, 'Supplement preset');
       await see(page, 'Presets', /^AREDS2/);
@@ -285,7 +285,7 @@ for (const scale of [1, 3]) {
 
     test('the home checks', async ({ page }) => {
       await openApp(page);
-      await finishOnboarding(page);
+      await passWelcomeSteps(page);
       await openTab(page, 'Home checks');
       await see(page, 'Home checks', 'Calibrate the screen');
       await press(page, 'Calibrate the screen');

@@ -1,10 +1,10 @@
 import { expect, openApp, test } from './support/app';
 import { addDiaryEntry, button, fillDiaryEntry, saveDiaryForm } from './support/diary';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 
 test.beforeEach(async ({ page }) => {
   await openApp(page, '2027-01-06T09:00');
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
 });
 
 test('an empty chart says so, and draws a reading added from it', async ({ page }) => {

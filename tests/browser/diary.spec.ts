@@ -2,13 +2,13 @@ import type { Page } from '@playwright/test';
 
 import { expect, openApp, test } from './support/app';
 import { addDiaryEntry, button, fillDiaryEntry, saveDiaryForm, startDiaryEntry } from './support/diary';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 
 const rows = (page: Page) => page.getByRole('button', { name: /, \d+ \w{3} 20\d\d, \d+:\d\d/ });
 
 test.beforeEach(async ({ page }) => {
   await openApp(page, '2027-01-06T09:00');
-  await finishOnboarding(page, ['Dry eye']);
+  await passWelcomeSteps(page, ['Dry eye']);
 });
 
 test('the tabs of the chosen conditions come first', async ({ page }) => {

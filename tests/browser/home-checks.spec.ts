@@ -2,7 +2,7 @@ import AxeBuilder from '@axe-core/playwright';
 import type { Page } from '@playwright/test';
 
 import { expect, openApp, setTextScale, test } from './support/app';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 
 const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
 const press = (page: Page, name: string | RegExp) => button(page, name).click();
@@ -11,7 +11,7 @@ const cardShape = (page: Page) => page.getByRole('img', { name: 'Shape of a bank
 
 async function openChecks(page: Page) {
   await openApp(page, '2027-01-06T09:00');
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
   await openTab(page, 'Home checks');
 }
 

@@ -12,7 +12,7 @@ import {
   takeDueDose,
   taperStep,
 } from './support/medications';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 import { makeReportPdf } from './support/report';
 
 const preview = (page) => page.getByRole('region', { name: 'Preview' });
@@ -29,7 +29,7 @@ async function countTaps(page) {
 
 test.beforeEach(async ({ page }) => {
   await openApp(page, '2027-01-06T07:00');
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
 });
 
 test('a common drop takes a typed name and five taps', async ({ page }) => {

@@ -1,5 +1,5 @@
 import { expect, openApp, setTextScale, test } from './support/app';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 
 test('nothing but the disclaimer is offered until it is accepted, also after a reload', async ({ page }) => {
   await openApp(page);
@@ -11,7 +11,7 @@ test('nothing but the disclaimer is offered until it is accepted, also after a r
 
 test('onboarding leads to the six tabs, and is not shown again', async ({ page }) => {
   await openApp(page);
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
   await page.reload();
   await expect(page.getByRole('tablist', { name: 'Main' }).getByRole('tab')).toHaveCount(6);
   await openTab(page, 'Home checks');
@@ -41,7 +41,7 @@ test('allowing notifications leads to Today', async ({ page, context }) => {
 
 test('a second tab says that the app is open, and takes over with the same records', async ({ page, context }) => {
   await openApp(page);
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
   const second = await context.newPage();
   await second.goto('/');
   await expect(second.getByRole('heading', { name: 'Already open in another tab' })).toBeVisible();
@@ -51,7 +51,7 @@ test('a second tab says that the app is open, and takes over with the same recor
 
 test('a database that will not open is reported, and Retry finds the records intact', async ({ page, context }) => {
   await openApp(page);
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
   await context.route('**/*.wasm', (route) => route.fulfill({ body: 'not SQLite' }));
   await page.reload();
   await expect(page.getByRole('alert')).toContainText('Your records could not be opened.');
@@ -67,5 +67,5 @@ test("text follows the browser's size, and the header then scrolls away", async 
   await expect(page.getByText(/does not diagnose/)).toHaveCSS('font-size', '54px');
   await page.getByRole('button', { name: 'I understand and accept' }).scrollIntoViewIfNeeded();
   await expect(page.getByRole('heading', { name: 'Welcome' })).not.toBeInViewport();
-  await finishOnboarding(page, ['Macular degeneration']);
+  await passWelcomeSteps(page, ['Macular degeneration']);
 });

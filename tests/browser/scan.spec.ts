@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
 import { expect, openApp, test } from './support/app';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 import { fakeCamera, nameField, openScan, scanLabel } from './support/scan';
 
 test.use(fakeCamera);
@@ -10,7 +10,7 @@ const notRecognised = (page: Page) => page.getByRole('heading', { name: 'Not rec
 
 test.beforeEach(async ({ page }) => {
   await openApp(page);
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
 });
 
 test('the same drug as ear drops is not recognised, and leads to an empty form', async ({ page }) => {

@@ -6,13 +6,13 @@ import type { Page } from '@playwright/test';
 import { sampleFile } from '../support/samples';
 import { advanceTo, expect, openApp, test } from './support/app';
 import { addDiaryEntry, button } from './support/diary';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 import { deleteAllData } from './support/privacy';
 import { chooseRestoreFile, openWithSample } from './support/restore';
 
 async function openSettings(page: Page): Promise<void> {
   await openApp(page);
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
   await openTab(page, 'Settings');
 }
 

@@ -13,7 +13,7 @@ import {
   startMedication,
   takeDueDose,
 } from './support/medications';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 import { makeReportPdf } from './support/report';
 
 const at = (page, time, date = '2027-01-06') => advanceTo(page, `${date}T${time}`);
@@ -23,7 +23,7 @@ let notifications;
 test.beforeEach(async ({ page }) => {
   notifications = await recordNotifications(page);
   await openApp(page, '2027-01-06T07:00');
-  await finishOnboarding(page, ['Glaucoma']);
+  await passWelcomeSteps(page, ['Glaucoma']);
 });
 
 test('a new user adds three drops, is reminded, snoozes, takes them, and finds it all after a reload and in a PDF', async ({

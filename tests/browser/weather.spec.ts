@@ -1,7 +1,7 @@
 import type { Page, Route } from '@playwright/test';
 
 import { advanceTo, expect, openApp, test } from './support/app';
-import { finishOnboarding, openTab } from './support/onboarding';
+import { passWelcomeSteps, openTab } from './support/onboarding';
 
 const REQUESTS = [
   'GET https://api.open-meteo.com/v1/forecast?latitude=40.71&longitude=-74.01&current=relative_humidity_2m',
@@ -38,7 +38,7 @@ const card = (page: Page) => page.getByRole('heading', { name: 'Dry-eye weather'
 
 async function openSettings(page: Page) {
   await openApp(page, '2027-01-06T06:00');
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
   await openTab(page, 'Settings');
 }
 

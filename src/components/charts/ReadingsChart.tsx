@@ -13,7 +13,7 @@ import { size, space } from '@/theme';
 import { Plot } from './Plot';
 import { SeriesMarks } from './SeriesMarks';
 
-const MARGINS = 2 * (space.lg * 2 + 1);
+const MARGINS = 2 * (space.roomy * 2 + 1);
 const SAMPLE = { width: 44, height: 20 };
 const SAMPLE_LINE = [0, SAMPLE.width].map((x) => ({ x, y: SAMPLE.height / 2 }));
 const SAMPLE_POINT = [{ x: SAMPLE.width / 2, y: SAMPLE.height / 2, radius: 6 }];
@@ -84,5 +84,5 @@ export function ReadingsChart({
 }
 
 const styles = StyleSheet.create({
-  key: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
+  key: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.close },
 });

@@ -67,9 +67,9 @@ export function describedBy(
 
 export const useInputStyles = themedStyles((colors) => ({
   box: {
-    minHeight: size.target + space.xs,
-    paddingHorizontal: space.md,
-    paddingVertical: space.md,
+    minHeight: size.target + space.tiny,
+    paddingHorizontal: space.snug,
+    paddingVertical: space.snug,
     borderRadius: radius.field,
     borderWidth: 1.5,
     borderColor: colors.outline,
@@ -80,5 +80,5 @@ export const useInputStyles = themedStyles((colors) => ({
 
 const styles = StyleSheet.create({
   field: { gap: 6 },
-  error: { flexDirection: 'row', alignItems: 'flex-start', gap: space.xs },
+  error: { flexDirection: 'row', alignItems: 'flex-start', gap: space.tiny },
 });

@@ -33,6 +33,6 @@ export function FoldAway({ title, initiallyOpen = false, forceOpen, children }: 
 }
 
 const styles = StyleSheet.create({
-  section: { gap: space.md },
-  toggle: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: space.sm },
+  section: { gap: space.snug },
+  toggle: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: space.close },
 });

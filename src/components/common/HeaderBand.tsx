@@ -54,17 +54,17 @@ export function HeaderBand(props: HeaderBandProps): ReactElement {
 
 const useStyles = themedStyles((colors) => ({
   band: { backgroundColor: colors.header },
-  content: { alignSelf: 'center', width: '100%', maxWidth: size.content, padding: space.lg, gap: space.sm },
+  content: { alignSelf: 'center', width: '100%', maxWidth: size.content, padding: space.roomy, gap: space.close },
   row: { flexDirection: 'row', alignItems: 'center' },
-  column: { alignItems: 'flex-start', paddingTop: space.sm },
-  leading: { marginLeft: -space.md, marginRight: -space.xs },
+  column: { alignItems: 'flex-start', paddingTop: space.close },
+  leading: { marginLeft: -space.snug, marginRight: -space.tiny },
   controls: {
-    marginLeft: -space.md,
+    marginLeft: -space.snug,
     alignSelf: 'stretch',
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
-    gap: space.sm,
+    gap: space.close,
   },
   corner: { marginLeft: 'auto', maxWidth: '100%' },
   stretch: { alignSelf: 'stretch' },

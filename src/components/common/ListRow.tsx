@@ -72,10 +72,10 @@ const useStyles = themedStyles((colors) => ({
     backgroundColor: colors.card,
     boxShadow: `0 2px 8px ${colors.shadow}`,
   },
-  main: { gap: space.sm, padding: space.md, borderRadius: radius.row },
-  sideBySide: { flexDirection: 'row', alignItems: 'center', gap: space.md },
+  main: { gap: space.close, padding: space.snug, borderRadius: radius.row },
+  sideBySide: { flexDirection: 'row', alignItems: 'center', gap: space.snug },
   words: { gap: 2 },
   fill: { flex: 1 },
   trailing: { maxWidth: '45%' },
-  extra: { gap: space.md, padding: space.md, paddingTop: 0 },
+  extra: { gap: space.snug, padding: space.snug, paddingTop: 0 },
 }));

@@ -49,11 +49,11 @@ export function Notice({ tone = 'notice', message, detail, action }: NoticeProps
 }
 
 const styles = StyleSheet.create({
-  notice: { paddingHorizontal: space.md, borderRadius: radius.row, borderWidth: 1, borderLeftWidth: size.accentBar },
-  tight: { paddingHorizontal: space.xs },
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
-  words: { gap: space.xs, paddingVertical: space.md },
+  notice: { paddingHorizontal: space.snug, borderRadius: radius.row, borderWidth: 1, borderLeftWidth: size.accentBar },
+  tight: { paddingHorizontal: space.tiny },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.snug },
+  words: { gap: space.tiny, paddingVertical: space.snug },
   fill: { flex: 1 },
   beside: { maxWidth: '45%' },
-  below: { alignSelf: 'flex-start', marginTop: -space.sm },
+  below: { alignSelf: 'flex-start', marginTop: -space.close },
 });

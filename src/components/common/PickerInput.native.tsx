@@ -69,5 +69,5 @@ export function PickerInput({ label, error, mode, value, onChange, min, max }: P
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: space.sm },
+  row: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: space.close },
 });

@@ -30,7 +30,7 @@ export interface Action {
   busy?: boolean;
 }
 
-interface ButtonProps extends Action {
+interface PillButtonProps extends Action {
   variant?: Variant;
   large?: boolean;
   disabled?: boolean;
@@ -39,7 +39,7 @@ interface ButtonProps extends Action {
   style?: StyleProp<ViewStyle>;
 }
 
-export function PillButton(props: ButtonProps): ReactElement {
+export function PillButton(props: PillButtonProps): ReactElement {
   const { label, onPress, icon, busy, variant = 'primary', large, disabled, color, style } = props;
   const { colors } = useTheme();
   const stacked = useStacked(200);
@@ -114,17 +114,17 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',
-    gap: space.sm,
-    paddingHorizontal: space.lg,
-    paddingVertical: space.sm,
+    gap: space.close,
+    paddingHorizontal: space.roomy,
+    paddingVertical: space.close,
     borderRadius: radius.pill,
   },
-  tight: { paddingHorizontal: space.xs },
+  tight: { paddingHorizontal: space.tiny },
   bare: { paddingHorizontal: 0 },
   large: { minHeight: size.largeTarget },
   underline: { textDecorationLine: 'underline' },
   iconButton: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.pill },
-  buttons: { gap: space.md },
+  buttons: { gap: space.snug },
   row: { flexDirection: 'row', flexWrap: 'wrap' },
   cell: { flexGrow: 1, minWidth: 120, maxWidth: '100%' },
 });

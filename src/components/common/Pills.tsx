@@ -69,21 +69,21 @@ export function ChoiceField<T>({ hint, error, ref, ...pills }: ChoiceFieldProps<
 }
 
 const useStyles = themedStyles((colors) => ({
-  group: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  group: { flexDirection: 'row', flexWrap: 'wrap', gap: space.close },
   pill: {
     flexGrow: 1,
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',
-    gap: space.xs,
-    paddingHorizontal: space.md,
-    paddingVertical: space.sm,
+    gap: space.tiny,
+    paddingHorizontal: space.snug,
+    paddingVertical: space.close,
     borderRadius: radius.pill,
     borderWidth: 1.5,
     borderColor: colors.outline,
     backgroundColor: colors.card,
   },
   // The tick goes above its label, which then has the whole width for a long word.
-  stacked: { flexDirection: 'column', paddingHorizontal: space.xs, minWidth: '45%' },
+  stacked: { flexDirection: 'column', paddingHorizontal: space.tiny, minWidth: '45%' },
   chosen: { borderColor: colors.action, backgroundColor: colors.action },
 }));

@@ -30,5 +30,5 @@ export function ProgressBar({ value, label }: ProgressBarProps): ReactElement {
 
 const useStyles = themedStyles((colors) => ({
   track: { alignSelf: 'stretch', height: 10, borderRadius: 5, backgroundColor: colors.hairline },
-  fill: { height: 10, borderRadius: 5, backgroundColor: colors.accentAlt },
+  fill: { height: 10, borderRadius: 5, backgroundColor: colors.action },
 }));

@@ -19,7 +19,7 @@ export function ScrollArea({ style, children }: { style?: StyleProp<ViewStyle>; 
   const content = useRef<ViewHandle>(null);
   const reveal = useCallback((view: ViewHandle) => {
     if (!content.current) return;
-    view.measureLayout(content.current, (_x, y) => scroller.current?.scrollTo({ y: y - space.lg, animated: false }));
+    view.measureLayout(content.current, (_x, y) => scroller.current?.scrollTo({ y: y - space.roomy, animated: false }));
   }, []);
   return (
     <ScrollView ref={scroller} style={style} contentContainerStyle={styles.grow} {...scrollBehaviour}>

@@ -25,7 +25,7 @@ interface SheetProps {
 
 /** A short rise into place, or none where the user has asked for less motion. */
 function useRise(): Animated.Value {
-  const [offset] = useState(() => new Animated.Value(space.xxl));
+  const [offset] = useState(() => new Animated.Value(space.wide));
   useEffect(() => {
     void AccessibilityInfo.isReduceMotionEnabled().then((reduced) => {
       if (reduced) offset.setValue(0);
@@ -55,13 +55,13 @@ function Panel({ title, subtitle, onClose, centered, children }: SheetProps & { 
       <View aria-hidden style={styles.scrim} onStartShouldSetResponder={() => true} onResponderRelease={onClose} />
       <KeyboardAvoidingView
         behavior="padding"
-        style={[styles.place, floating && styles.middle, { paddingTop: insets.top + space.xxl }]}
+        style={[styles.place, floating && styles.middle, { paddingTop: insets.top + space.wide }]}
       >
         <Animated.View style={[styles.panel, floating && styles.floating, { transform: [{ translateY }] }]}>
           {!stacked && header}
           <ScrollArea>
             {stacked && header}
-            <View style={[styles.body, !floating && { paddingBottom: insets.bottom + space.xxl }]}>{children}</View>
+            <View style={[styles.body, !floating && { paddingBottom: insets.bottom + space.wide }]}>{children}</View>
           </ScrollArea>
         </Animated.View>
       </KeyboardAvoidingView>
@@ -109,7 +109,7 @@ export function ConfirmDialog(props: ConfirmDialogProps): ReactElement | null {
 const useStyles = themedStyles((colors) => ({
   scrim: { ...StyleSheet.absoluteFill, backgroundColor: colors.scrim },
   place: { flex: 1, alignItems: 'center', justifyContent: 'flex-end', pointerEvents: 'box-none' },
-  middle: { justifyContent: 'center', paddingHorizontal: space.lg },
+  middle: { justifyContent: 'center', paddingHorizontal: space.roomy },
   panel: {
     flexShrink: 1,
     width: '100%',
@@ -119,6 +119,6 @@ const useStyles = themedStyles((colors) => ({
     borderTopRightRadius: radius.sheet,
     backgroundColor: colors.card,
   },
-  floating: { maxWidth: 440, marginBottom: space.xxl, borderRadius: radius.sheet },
-  body: { gap: space.md, padding: space.lg },
+  floating: { maxWidth: 440, marginBottom: space.wide, borderRadius: radius.sheet },
+  body: { gap: space.snug, padding: space.roomy },
 }));

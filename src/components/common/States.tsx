@@ -67,7 +67,7 @@ export function LoadError({ message = 'This could not be loaded.', error, onRetr
 }
 
 const useStyles = themedStyles((colors) => ({
-  state: { gap: space.md, paddingVertical: space.xxl },
+  state: { gap: space.snug, paddingVertical: space.wide },
   circle: {
     alignSelf: 'center',
     alignItems: 'center',
@@ -79,5 +79,5 @@ const useStyles = themedStyles((colors) => ({
     borderColor: colors.hairline,
     backgroundColor: colors.tint,
   },
-  action: { marginTop: space.sm },
+  action: { marginTop: space.close },
 }));

@@ -53,6 +53,6 @@ export function Stepper(props: StepperProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.close },
   value: { minWidth: 96 },
 });

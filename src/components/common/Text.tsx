@@ -46,5 +46,5 @@ const styles = StyleSheet.create({
   text: { flexShrink: 1, minWidth: 0, maxWidth: '100%' },
   center: { textAlign: 'center' },
   bold: { fontFamily: fonts.bold },
-  section: { textTransform: 'uppercase', letterSpacing: 1, marginTop: space.sm },
+  section: { textTransform: 'uppercase', letterSpacing: 1, marginTop: space.close },
 });

@@ -14,13 +14,13 @@ export function Tile({ style, ...rest }: ViewProps): ReactElement {
 
 const useStyles = themedStyles((colors) => ({
   card: {
-    gap: space.md,
-    padding: space.lg,
+    gap: space.snug,
+    padding: space.roomy,
     borderRadius: radius.card,
     borderWidth: 1,
     borderColor: colors.hairline,
     backgroundColor: colors.card,
     boxShadow: `0 4px 12px ${colors.shadow}`,
   },
-  tight: { paddingHorizontal: space.sm },
+  tight: { paddingHorizontal: space.close },
 }));

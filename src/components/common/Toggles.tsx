@@ -99,12 +99,12 @@ export function CheckList<T>({ options, value, onChange, ...field }: CheckListPr
 }
 
 const useStyles = themedStyles((colors) => ({
-  list: { gap: space.sm },
+  list: { gap: space.close },
   row: {
     flexDirection: 'row',
     alignItems: 'center',
-    gap: space.md,
-    padding: space.md,
+    gap: space.snug,
+    padding: space.snug,
     borderRadius: radius.row,
     borderWidth: 1,
     borderColor: colors.hairline,
@@ -115,7 +115,7 @@ const useStyles = themedStyles((colors) => ({
   stacked: {
     flexDirection: 'column',
     alignItems: 'flex-start',
-    gap: space.xs,
+    gap: space.tiny,
     paddingHorizontal: 0,
     borderRadius: 0,
     borderWidth: 0,
@@ -124,8 +124,8 @@ const useStyles = themedStyles((colors) => ({
   },
   fill: { flex: 1 },
   stretch: { alignSelf: 'stretch' },
-  switch: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
-  track: { width: 52, padding: space.xs, borderRadius: radius.pill, borderWidth: 2, borderColor: colors.outline },
+  switch: { flexDirection: 'row', alignItems: 'center', gap: space.close },
+  track: { width: 52, padding: space.tiny, borderRadius: radius.pill, borderWidth: 2, borderColor: colors.outline },
   trackOn: { alignItems: 'flex-end', borderColor: colors.action, backgroundColor: colors.action },
   thumb: { width: 20, height: 20, borderRadius: 10, backgroundColor: colors.outline },
   thumbOn: { backgroundColor: colors.onAction },

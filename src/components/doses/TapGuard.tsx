@@ -15,4 +15,4 @@ export function TapGuard({ content, children }: { content: string; children: Rea
   return <View style={[styles.column, settled !== content && styles.deaf]}>{children}</View>;
 }
 
-const styles = StyleSheet.create({ column: { gap: space.md }, deaf: { pointerEvents: 'none' } });
+const styles = StyleSheet.create({ column: { gap: space.snug }, deaf: { pointerEvents: 'none' } });

@@ -25,7 +25,7 @@ function AcuityTask({ eyeName, onDone, pxPerMm }: EyeTaskProps & { pxPerMm: numb
   const [chosen, setChosen] = useState<number | null>(null);
   const stacked = useStacked();
   const { width } = useWindowDimensions();
-  const room = Math.min(width, size.content) - 2 * (space.lg + OUTLINE + space.sm) - (stacked ? 0 : NUMBER_WIDTH);
+  const room = Math.min(width, size.content) - 2 * (space.roomy + OUTLINE + space.close) - (stacked ? 0 : NUMBER_WIDTH);
 
   return (
     <CheckPage
@@ -89,7 +89,7 @@ export function AcuityScreen(): ReactElement {
 
 const styles = StyleSheet.create({
   chart: { borderRadius: radius.row, backgroundColor: CHART.paper },
-  row: { padding: space.sm, borderRadius: radius.row, borderWidth: OUTLINE, borderColor: 'transparent' },
+  row: { padding: space.close, borderRadius: radius.row, borderWidth: OUTLINE, borderColor: 'transparent' },
   sideBySide: { flexDirection: 'row', alignItems: 'center' },
   chosen: { borderColor: CHART.mark },
   number: { minWidth: NUMBER_WIDTH, color: CHART.mark },

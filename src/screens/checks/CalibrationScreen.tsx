@@ -87,6 +87,6 @@ export function CalibrationScreen(): ReactElement {
 
 const styles = StyleSheet.create({
   card: { alignSelf: 'center' },
-  controls: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.lg },
+  controls: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.roomy },
   save: { flexGrow: 1 },
 });

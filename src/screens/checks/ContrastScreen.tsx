@@ -67,5 +67,5 @@ export function ContrastScreen(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  paper: { alignItems: 'center', paddingVertical: space.huge, borderRadius: radius.card, backgroundColor: CHART.paper },
+  paper: { alignItems: 'center', paddingVertical: space.vast, borderRadius: radius.card, backgroundColor: CHART.paper },
 });

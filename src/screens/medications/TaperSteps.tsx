@@ -38,4 +38,4 @@ export function TaperSteps({ schedule, today }: { schedule: Schedule; today: Loc
   );
 }
 
-const styles = StyleSheet.create({ step: { gap: space.xs } });
+const styles = StyleSheet.create({ step: { gap: space.tiny } });

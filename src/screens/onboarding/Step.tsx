@@ -46,7 +46,7 @@ export function Step({ number, title, onBack, next, alternative, error, children
 }
 
 const useStyles = themedStyles((colors) => ({
-  dots: { flexDirection: 'row', justifyContent: 'center', gap: space.sm },
-  dot: { width: space.sm, height: space.sm, borderRadius: space.xs, backgroundColor: colors.outline },
-  current: { width: space.xxl, backgroundColor: colors.action },
+  dots: { flexDirection: 'row', justifyContent: 'center', gap: space.close },
+  dot: { width: space.close, height: space.close, borderRadius: space.tiny, backgroundColor: colors.outline },
+  current: { width: space.wide, backgroundColor: colors.action },
 }));

@@ -80,6 +80,6 @@ export function PreviewBlock({ block }: { block: Block }): ReactElement {
 }
 
 const useStyles = themedStyles((colors) => ({
-  heading: { marginTop: space.md },
-  ruled: { paddingTop: space.md, borderTopWidth: 1, borderTopColor: colors.hairline },
+  heading: { marginTop: space.snug },
+  ruled: { paddingTop: space.snug, borderTopWidth: 1, borderTopColor: colors.hairline },
 }));

@@ -51,4 +51,4 @@ export function WeatherSetting(): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ setting: { gap: space.md } });
+const styles = StyleSheet.create({ setting: { gap: space.snug } });

@@ -27,4 +27,4 @@ export function DoseHeading({ dose: { slot, course }, center }: { dose: OpenDose
   );
 }
 
-const styles = StyleSheet.create({ heading: { gap: space.xs } });
+const styles = StyleSheet.create({ heading: { gap: space.tiny } });

@@ -88,9 +88,9 @@ const useStyles = themedStyles((colors) => ({
     alignSelf: 'center',
     width: '100%',
     maxWidth: size.content,
-    paddingHorizontal: space.lg,
-    paddingVertical: space.md,
+    paddingHorizontal: space.roomy,
+    paddingVertical: space.snug,
   },
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.snug },
   words: { flex: 1 },
 }));

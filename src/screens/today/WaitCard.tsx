@@ -45,6 +45,6 @@ export function WaitCard({ dose, moment }: { dose: OpenDose & { wait: Wait }; mo
 }
 
 const styles = StyleSheet.create({
-  countdown: { gap: space.md },
+  countdown: { gap: space.snug },
   digits: { fontVariant: ['tabular-nums'] },
 });

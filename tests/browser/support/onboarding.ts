@@ -1,7 +1,7 @@
 import { expect, type Page } from '@playwright/test';
 
 /** Takes a newly opened app to Today. It asks for no permission: grant `notifications` on the context to have it. */
-export async function finishOnboarding(page: Page, conditions: string[] = []): Promise<void> {
+export async function passWelcomeSteps(page: Page, conditions: string[] = []): Promise<void> {
   await page.getByRole('button', { name: 'I understand and accept' }).click();
   for (const name of conditions) await page.getByRole('checkbox', { name }).click();
   await page.getByRole('button', { name: 'Continue' }).click();

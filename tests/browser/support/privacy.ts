@@ -1,7 +1,7 @@
 import { expect, type Page } from '@playwright/test';
 
 import { addDiaryEntry, button } from './diary';
-import { finishOnboarding, openTab } from './onboarding';
+import { passWelcomeSteps, openTab } from './onboarding';
 
 /** Acceptance check 10, for an app that is past onboarding with weather untouched. The `test` of ./app watches from the start. */
 export async function checkWeatherOffByDefault(page: Page): Promise<void> {
@@ -32,7 +32,7 @@ export async function checkDeleteAll(page: Page): Promise<void> {
   await deleteAllData(page);
   await expect(page.getByRole('heading', { name: 'Welcome' })).toBeVisible();
 
-  await finishOnboarding(page);
+  await passWelcomeSteps(page);
   await openTab(page, 'Settings');
   await expect(page.getByText('None is set')).toBeVisible();
 }

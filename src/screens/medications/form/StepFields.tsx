@@ -73,7 +73,7 @@ export function StepFields({ form, index, isLast, onRemove }: StepFieldsProps): 
 }
 
 const styles = StyleSheet.create({
-  column: { gap: space.md },
-  row: { flexDirection: 'row', gap: space.md },
+  column: { gap: space.snug },
+  row: { flexDirection: 'row', gap: space.snug },
   half: { flex: 1 },
 });

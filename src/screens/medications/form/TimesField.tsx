@@ -67,7 +67,7 @@ export function TimesField({ form, name, owner, onChange }: TimesFieldProps): Re
 }
 
 const styles = StyleSheet.create({
-  list: { gap: space.md },
-  row: { flexDirection: 'row', alignItems: 'flex-end', gap: space.sm },
+  list: { gap: space.snug },
+  row: { flexDirection: 'row', alignItems: 'flex-end', gap: space.close },
   time: { flex: 1 },
 });
