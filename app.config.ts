@@ -8,7 +8,7 @@ const DEEP_BLUE = '#1f5678';
 const config: ExpoConfig = {
   name: 'Eye Drop Health Tracker',
   slug: 'eye-drop-health-tracker',
-  version: '1.0.0',
+  version: '1.0.1',
   platforms: ['ios', 'android', 'web'],
   userInterfaceStyle: 'automatic',
   icon: './assets/icon.png',
