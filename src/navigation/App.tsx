@@ -90,7 +90,6 @@ export function App(): ReactElement {
   return (
     <SafeAreaProvider initialMetrics={initialWindowMetrics}>
       <AppearanceProvider>
-        {' '}
         <SystemChrome />
         <ErrorBoundary>
           <Content startUp={startUp} />

@@ -53,6 +53,14 @@ async function press(name: string | RegExp, role = 'button') {
   await act(async () => fireEvent.press(control));
 }
 
+/** A phone reports any string outside a Text as an error, even a space. Jest's renderer lets it pass. */
+function looseText(nodes = screen.toJSON()): string[] {
+  return [nodes ?? []].flat().flatMap((node) => {
+    if (typeof node === 'string') return node;
+    return node.type === 'Text' ? [] : looseText(node.children);
+  });
+}
+
 const heading = (name: string) => screen.findByRole('heading', { name }, SLOW);
 const openTab = (name: string) => press(name, Platform.OS === 'ios' ? 'button' : 'tab');
 
@@ -97,6 +105,8 @@ test('a new user adds a drop, is reminded, takes it and opens every screen', asy
   };
   for (const [name, params] of Object.entries(routes)) {
     await act(async () => navigationRef.navigate(name, params));
+    await screen.findByRole('button', { name: 'Back' }, SLOW);
+    expect({ [name]: looseText() }).toEqual({ [name]: [] });
     await press('Back');
     await heading('Today');
   }

@@ -46,7 +46,6 @@ export function StepFields({ form, index, isLast, onRemove }: StepFieldsProps): 
         </View>
         {!untilToldToStop && (
           <View style={!stacked && styles.half}>
-            {' '}
             <FormTextField control={control} name={`${step}.days`} label="Days" hint="7 for a week" keypad="numeric" />
           </View>
         )}
