@@ -92,6 +92,17 @@ test('a restore over existing data shows what the file holds and asks first', as
   expect(recordsIn(await download(page))).toEqual(recordsIn(sampleFile('glaucoma')));
 });
 
+test("the last export is no longer called today's on the next day", async ({ page }) => {
+  await openSettings(page);
+  await download(page);
+  await expect(page.getByText(/Last export: today at/)).toBeVisible();
+  await openTab(page, 'Today');
+  await advanceTo(page, '2027-01-07T07:00');
+  await expect(page.getByText('Thursday 7 January')).toBeVisible();
+  await openTab(page, 'Settings');
+  await expect(page.getByText(/Last export: yesterday at/)).toBeVisible();
+});
+
 test('a cut file is refused with its cause, and a whole one then restores', async ({ page }, testInfo) => {
   await openSettings(page);
   await expect(page.getByText('Last export: never')).toBeVisible();

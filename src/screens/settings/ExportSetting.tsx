@@ -5,13 +5,15 @@ import { files } from '@/device/files';
 import { useAction } from '@/hooks/use-action';
 import { useFormat } from '@/hooks/use-format';
 import { useServices } from '@/hooks/use-services';
+import { useToday } from '@/hooks/use-today';
 import { type Instant, wallTimeAt } from '@/models/time';
 import { exportHistory } from '@/services/export';
 
 export function ExportSetting({ lastExportAt }: { lastExportAt: Instant | null }): ReactElement {
   const { run, busy, error } = useAction();
   const format = useFormat();
-  const { zone, date } = useServices().clock.read();
+  const { zone } = useServices().clock.read();
+  const date = useToday();
   return (
     <>
       <Text>

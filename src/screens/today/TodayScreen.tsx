@@ -6,12 +6,9 @@ import { EmptyMessage, LoadError, Loading, Notice, Screen, Text } from '@/compon
 import { ReminderAccessNotice } from '@/components/ReminderAccessNotice';
 import { useDoseLog } from '@/hooks/use-dose-log';
 import { useFormat } from '@/hooks/use-format';
-import { useLive } from '@/hooks/use-live';
-import { useServices } from '@/hooks/use-services';
+import { useToday } from '@/hooks/use-today';
 import type { DoseLog } from '@/models/dose-log';
 import { isOpen } from '@/models/slots';
-import type { LocalDate } from '@/models/time';
-import type { Services } from '@/services/context';
 import { useReminderTrouble } from '@/store/reminder-trouble';
 
 import { TodayDoses } from './TodayDoses';
@@ -47,13 +44,10 @@ const Doses = memo(function Doses(): ReactElement {
   );
 });
 
-const readDate = async ({ clock }: Services): Promise<LocalDate> => clock.read().date;
-
 export function TodayScreen(): ReactElement {
   const navigation = useNavigation();
   const format = useFormat();
-  const { clock } = useServices();
-  const { data: date = clock.read().date } = useLive(readDate);
+  const date = useToday();
   const trouble = useReminderTrouble((state) => state.message);
 
   return (
