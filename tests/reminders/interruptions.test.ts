@@ -146,3 +146,18 @@ test.each([
   const slots = await phone.readDisk((queries) => selectSlots(queries, undefined));
   expect(slots.filter(({ date }) => date <= '2027-03-03')).toHaveLength(2 * 31);
 });
+
+test('a reminder that Android announced to the open app but was not allowed to show rings once it is allowed', async () => {
+  const { phone, services, center } = await allowedPhone('android');
+  const id = await saveMedication(services, drop());
+  await phone.waitUntil('07:59');
+  await phone.open();
+  center.permission = 'refused';
+  await phone.waitUntil('08:03');
+  expect(center.shown()).toEqual([]);
+
+  phone.leave();
+  center.permission = 'granted';
+  await phone.open();
+  expect(center.shown().map(({ identifier }) => identifier)).toEqual([`dose:${slotAt(id, '08:00')}`]);
+});

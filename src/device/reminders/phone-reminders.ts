@@ -109,6 +109,8 @@ export function createPhoneReminders(phone: Phone): Reminders {
     },
     async listShown() {
       const presented = await library.getPresentedNotificationsAsync();
+      // Android announces one even when it is not allowed to show it.
+      if (arriving.size > 0 && (await permission()) !== 'granted') arriving.clear();
       const { now } = clock.read();
       for (const [id, { at }] of arriving) if (Math.abs(now - at) > ARRIVAL_TIME) arriving.delete(id);
       const listed = presented.flatMap((one) => reminderOf(one.request) ?? tickingCountdownOf(one) ?? []);
