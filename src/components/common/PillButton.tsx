@@ -55,7 +55,7 @@ export function PillButton(props: PillButtonProps): ReactElement {
       }}
       style={[
         styles.button,
-        stacked && styles.tight,
+        stacked && variant !== 'onHeader' && styles.tight,
         look.edge ? { borderWidth: 1.5, borderColor: colors[color ?? look.edge] } : styles.bare,
         look.fill && { backgroundColor: colors[look.fill] },
         large && styles.large,
