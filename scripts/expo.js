@@ -1,4 +1,6 @@
 // Runs Expo's CLI so that it sends no telemetry and needs no internet, in any shell.
+const { copyWasmToWorkers } = require('./copy-wasm');
+
 const args = process.argv.slice(2);
 const [command] = args;
 
@@ -9,7 +11,11 @@ process.env.EXPO_OFFLINE ??= '1';
 if (command === 'start' && args.includes('--web')) process.env.EXPO_UNSTABLE_HEADLESS ??= '1';
 
 // Relative paths let the web build run from any folder. The dev server and the phones' own builds keep Expo's default.
-if (command === 'export') process.env.EXPORT_BASE_URL = '.';
+if (command === 'export') {
+  process.env.EXPORT_BASE_URL = '.';
+  const folder = args.includes('--output-dir') ? args[args.indexOf('--output-dir') + 1] : 'dist';
+  process.on('exit', (code) => code === 0 && copyWasmToWorkers(folder));
+}
 
 // Hermes's compiler is not built for Linux on Arm.
 if (command === 'export' && process.arch.startsWith('arm')) process.argv.push('--no-bytecode');

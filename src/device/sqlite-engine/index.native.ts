@@ -1,2 +1,0 @@
-// On a phone, SQLite is part of the app.
-export {};
