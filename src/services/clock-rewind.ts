@@ -40,10 +40,12 @@ export async function shelveFutureRecords(
       and(afterToday, slotIsLogged, gt(doseSlots.actedAt, now)),
     ),
   );
+  const used = new Set((await queries.select({ id: shelvedSlots.id }).from(shelvedSlots)).map(({ id }) => id));
+  const freeId = (id: string, at: Instant): string => (used.has(`${id}@${at}`) ? freeId(id, at + 1) : `${id}@${at}`);
   await insertAll(
     queries,
     shelvedSlots,
-    ahead.map((slot) => ({ ...slot, id: `${slot.id}@${lastSeenAt}` })),
+    ahead.map((slot) => ({ ...slot, id: freeId(slot.id, lastSeenAt) })),
   );
   await deleteSlots(queries, ahead);
   await queries

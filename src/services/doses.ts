@@ -3,12 +3,12 @@ import { doseSlots } from '@/db/schema';
 import { deleteSlots } from '@/db/slots';
 import { type DoseLog, isRunning, lastTakes } from '@/models/dose-log';
 import type { DoseSlot } from '@/models/entities';
-import type { SnoozeMinutes } from '@/models/open-doses';
+import { openDoses, type SnoozeMinutes } from '@/models/open-doses';
 import { Refusal } from '@/models/refusal';
-import { isLogged, MISSED_AFTER, newSlot, NOT_LOGGED } from '@/models/slots';
+import { isLogged, newSlot, NOT_LOGGED } from '@/models/slots';
 import { addDays, instantOf, type WallTime } from '@/models/time';
 
-import { cancelDoses } from './cancelled-doses';
+import { cancelOpenDoses } from './cancelled-doses';
 import type { Services } from './context';
 import { actedFields, courseIn, findSlot, markSnoozed, markTaken, rewriteSlot } from './log-entry';
 import { changeLog } from './refresh';
@@ -75,12 +75,15 @@ export function undoDose(services: Services, slotId: string): Promise<void> {
     if (!isLogged(slot)) return;
     const course = courseIn(log, slot.medicationId);
     const stoppedAt = course.stoppedAt ?? course.deletedAt;
-    const reopened = slot.snoozeUntil === null ? 'due' : 'snoozed';
-    await rewriteSlot(queries, log, slot, { state: stoppedAt === null ? reopened : 'missed', ...NOT_LOGGED });
+    const reopened: DoseSlot = { ...slot, state: slot.snoozeUntil === null ? 'due' : 'snoozed', ...NOT_LOGGED };
+    const slots = [...log.slots.filter(({ id }) => id !== slot.id), reopened];
+    const missedAt = openDoses({ ...log, slots }).find((dose) => dose.slot === reopened)?.missedAt ?? -Infinity;
+    const cancelledByStop = stoppedAt !== null && missedAt > Math.min(stoppedAt, log.moment.now);
+    const state = stoppedAt === null || cancelledByStop ? reopened.state : 'missed';
+    await rewriteSlot(queries, log, slot, { state, ...NOT_LOGGED });
 
-    const cancelledByStop = stoppedAt !== null && slot.scheduledAt + MISSED_AFTER > Math.min(stoppedAt, log.moment.now);
-    if (cancelledByStop && !slot.asNeeded && course.deletedAt === null) {
-      await cancelDoses(queries, [{ ...slot, state: reopened, ...NOT_LOGGED }], log.moment);
+    if (cancelledByStop && course.deletedAt === null) {
+      await cancelOpenDoses(queries, course.id, log.moment);
     } else if (slot.asNeeded || cancelledByStop) {
       await deleteSlots(queries, [slot]);
     } else if (isRunning(course)) {

@@ -4,7 +4,7 @@ import { LIMITS } from '@/constants/limits';
 import { storeSteps, updateMedication } from '@/db/courses';
 import type { Queries } from '@/db/database';
 import { doseSlots, medicationEvents, medications } from '@/db/schema';
-import { selectSlots, slotIsOf, slotIsOpen } from '@/db/slots';
+import { slotIsOf, slotIsOpen } from '@/db/slots';
 import { type DoseLog, isRunning } from '@/models/dose-log';
 import type { Course, Medication } from '@/models/entities';
 import { longText } from '@/models/fields';
@@ -12,7 +12,7 @@ import { type MedicationInput, medicationInputSchema, scheduleOfInput } from '@/
 import { parseOrRefuse, Refusal } from '@/models/refusal';
 import { unitsPerDoseOf } from '@/models/supply';
 
-import { cancelDoses, removeCancelledDoses, resumeDoses } from './cancelled-doses';
+import { cancelOpenDoses, removeCancelledDoses, rescheduleStopped, resumeDoses } from './cancelled-doses';
 import type { Services } from './context';
 import { forgetFinish, hasEnded, recordEvent, regimenOf, settleCourseEnd } from './course-events';
 import { courseIn } from './log-entry';
@@ -107,7 +107,7 @@ export async function saveMedication(services: Services, input: MedicationInput,
       ? edit(services, queries, log, before, checked)
       : add(services, queries, log, checked));
     await storeSteps(queries, course.id, course.steps);
-    await reschedule(queries, course, log, before);
+    await (isRunning(course) ? reschedule : rescheduleStopped)(queries, course, log, before);
     await settleCourseEnd(queries, course, log.moment);
     return course.id;
   });
@@ -129,7 +129,7 @@ async function changeStatus(
     await recordEvent(queries, course, kind, { ...eventNow(services, log), reason: checkedReason });
     const changed = { ...course, ...change };
     if (kind === 'resumed') return resumeDoses(queries, changed, log, course.stoppedAt ?? log.moment.now);
-    await cancelDoses(queries, await selectSlots(queries, and(slotIsOpen, slotIsOf(id))), log.moment);
+    await cancelOpenDoses(queries, id, log.moment);
     if (kind === 'deleted') await removeCancelledDoses(queries, id);
   });
 }

@@ -1,11 +1,11 @@
-import { max, not } from 'drizzle-orm';
+import { and, gt, max, not } from 'drizzle-orm';
 
 import { selectCourses } from '@/db/courses';
 import type { Queries } from '@/db/database';
 import { type PhoneState, storePhoneState } from '@/db/phone-state';
 import { doseSlots, shelvedSlots } from '@/db/schema';
 import { selectSettings } from '@/db/settings';
-import { deleteSlots, selectCurrentSlots, slotIsOpen } from '@/db/slots';
+import { deleteSlots, selectCurrentSlots, selectSlots, slotIsOpen } from '@/db/slots';
 import type { Course, DoseSlot } from '@/models/entities';
 import { openDoses } from '@/models/open-doses';
 import { DAYS_AHEAD, NOT_REMINDED } from '@/models/slots';
@@ -45,9 +45,13 @@ export async function restartSchedule(
   const { now, zone } = moment;
   const courses = await selectCourses(queries);
   await queries.update(doseSlots).set(NOT_REMINDED).where(slotIsOpen);
+  const stillToCome = await selectSlots(queries, and(slotIsOpen, gt(doseSlots.scheduledAt, now)));
   const moved = await moveSlotsToZone(queries, moment, exportedAt);
   // With a fresh export this is a journey like any other, and Today must say which doses it jumped over.
-  const jumpedOver = now - exportedAt < DAY ? moved.filter((slot) => slot.jumpedOver) : [];
+  // One that has come in the old zone too may have been logged on the old phone.
+  const jumpedOver = moved.filter(
+    (slot) => now - exportedAt < DAY && slot.jumpedOver && stillToCome.some(({ id }) => id === slot.id),
+  );
   await dropLapsedDoses(queries, courses, moment, jumpedOver);
   if (exportedAt > now) await shelveFutureRecords(queries, courses, moment, now);
 

@@ -6,7 +6,7 @@ import { refresh } from '@/services/refresh';
 import { restoreHistory } from '@/services/restore';
 import { readDoseLog } from '@/services/settle';
 
-import { createPatient } from '../support/patient';
+import { createPatient, step, taper } from '../support/patient';
 
 let p: Awaited<ReturnType<typeof createPatient>>;
 beforeEach(async () => {
@@ -85,6 +85,24 @@ describe('resuming brings back', () => {
     expect([await p.day(id), p.shown().length]).toEqual([['08:00 due', '20:00 due'], 1]);
   });
 
+  test('an undone dose that its snooze holds open past the two-hour mark', async () => {
+    const id = await p.add();
+    await p.openAt('09:55');
+    await snoozeDose(p.services, p.slotId(id, '08:00'), 30);
+    await p.take(id, '08:00');
+    await stopAndResume(id, '10:02', '10:03', () => undoDose(p.services, p.slotId(id, '08:00')));
+    expect(await p.day(id)).toEqual(['08:00 snoozed', '20:00 due']);
+  });
+
+  test('a dose without the snooze that it got while the clock was a day ahead', async () => {
+    const id = await p.add();
+    await p.openAt('2027-02-02 09:50');
+    await snoozeDose(p.services, p.slotId(id, '08:00'), 30);
+    await stopAndResume(id, '2027-02-02 09:50', '2027-02-01 09:55');
+    await p.openAt('2027-02-02 07:00');
+    expect(p.ringsToday()[0]).toBe('08:00 Timolol, right eye');
+  });
+
   test('doses at their clock times after a journey', async () => {
     const id = await p.add();
     await stopAndResume(id, '12:00', '18:00', async () => {
@@ -136,6 +154,21 @@ describe('resuming adds no dose', () => {
     const id = await p.add({ times: ['08:00'] });
     await stopAndResume(id, '08:05', '08:10', () => p.edit(id, { times: ['20:00'] }));
     expect([await p.day(id), await p.day(id, '2027-02-02')]).toEqual([['08:00 due'], ['20:00 due']]);
+  });
+
+  test('at a time that was removed the day before', async () => {
+    const id = await p.add({ times: ['21:00'] });
+    await stopAndResume(id, '23:30', '2027-02-02 08:30', () => p.edit(id, { times: ['08:00'] }));
+    expect(p.ringsToday()).toEqual([]);
+  });
+
+  test.each([
+    [{ times: ['20:00'] }, ['20:00 due']],
+    [taper([step([], 3), step(['08:00'], null)]), []],
+  ])('that an edit removed before its time: %#', async (change, day) => {
+    const id = await p.add();
+    await stopAndResume(id, '07:55', '08:02', () => p.edit(id, change));
+    expect([await p.day(id), p.shown()]).toEqual([day, []]);
   });
 
   test('before a start date that was put off meanwhile', async () => {

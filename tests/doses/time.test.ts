@@ -127,3 +127,14 @@ describe('a clock set wrongly', () => {
     expect(p.ringsToday()).toEqual(['21:00 Timolol, right eye']);
   });
 });
+
+test('the clock can be put back twice from the same instant, and both doses stay set aside', async () => {
+  const p = await createPatient();
+  const id = await p.add();
+  for (let round = 0; round < 2; round++) {
+    await p.openAt('2027-02-02 08:05');
+    await p.take(id, '08:00');
+    await p.openAt('2027-02-01 08:05');
+  }
+  expect((await readDoseLog(p.services)).rewind.shelved).toMatchObject([{ state: 'taken' }, { state: 'taken' }]);
+});
