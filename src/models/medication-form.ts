@@ -4,9 +4,9 @@ import * as z from 'zod';
 import { LIMITS } from '@/constants/limits';
 import type { Eye, MedicationType } from '@/constants/vocabulary';
 
+import { plainDoseText, wordsAllowAmount } from './dose-words';
 import type { Step } from './entities';
 import { numberInRange } from './fields';
-import { counted } from './format';
 import { type MedicationInput, medicationInputSchema, scheduleOfInput } from './medication-input';
 import type { Schedule } from './schedule';
 import { DEFAULT_DROPS_PER_ML, DEFAULT_REFILL_LEAD_DAYS } from './supply';
@@ -46,10 +46,6 @@ export interface MedicationForm extends TypedSupply {
 }
 
 export const BLANK_STEP: StepForm = { perDay: '', times: [], days: '', everyNDays: '1', untilToldToStop: false };
-
-const UNIT_NAMES: Record<MedicationType, string> = { drop: 'drop', supplement: 'capsule', other: 'dose' };
-
-export const plainDoseText = (amount: number, type: MedicationType): string => counted(amount, UNIT_NAMES[type]);
 
 const numberIn = (text: string): number => parseTypedNumber(text) ?? NaN;
 
@@ -157,6 +153,10 @@ export const medicationFormSchema = z.custom<MedicationForm>().transform((form, 
   ];
   if (form.pattern === null) problems.push({ path: ['pattern'], message: 'Choose how often, or "As needed".' });
   if (supply.units === null && form.supply.trim() !== '') problems.push({ path: ['supply'], message: supply.message });
+  if (amount > 0 && !wordsAllowAmount(form.doseText, amount, form.type)) {
+    const message = `These words do not agree with the amount, which is ${plainDoseText(amount, form.type)}.`;
+    problems.push({ path: ['doseText'], message });
+  }
   for (const problem of problems) context.addIssue({ code: 'custom', ...problem });
   return data ?? z.NEVER;
 });

@@ -3,9 +3,19 @@ import { type DoseLog, lastTakes, takesSoFar } from './dose-log';
 import type { Course, DoseSlot } from './entities';
 import type { Format } from './format';
 import { stepOn, timetableOf } from './schedule';
-import { isTaken, slotIdOf, type TakenSlot, takenWallTime } from './slots';
+import { isOpen, isTaken, slotIdOf, type TakenSlot, takenWallTime } from './slots';
 import { shareAnEye } from './spacing';
-import { DAY, HOUR, type Instant, type LocalDate, MINUTE, minutesOfDay, wallTimeAt } from './time';
+import {
+  DAY,
+  HOUR,
+  type Instant,
+  instantOf,
+  type LocalDate,
+  MINUTE,
+  minutesOfDay,
+  type WallTime,
+  wallTimeAt,
+} from './time';
 
 /** The middle one of the gaps between a day's doses, so that the night does not stretch it. */
 function usualInterval(course: Course, date: LocalDate): number {
@@ -50,5 +60,25 @@ export function takeCautions(course: Course, slot: DoseSlot | null, log: DoseLog
   if (slot && shelvedTakeOf(slot, log)) {
     cautions.push("This dose was also logged before the phone's clock was put back.");
   }
+  return cautions;
+}
+
+/** Why "I took it at…" should ask first: the time looks like another dose's. One still to come is refused instead. */
+export function takeAtCautions(course: Course, slot: DoseSlot, when: WallTime, log: DoseLog, format: Format): string[] {
+  const { now, zone, date: today } = log.moment;
+  const at = instantOf(when, zone);
+  if (slot.asNeeded || at > now) return [];
+  const near = takesSoFar(log).findLast(
+    (take) =>
+      take.medicationId === course.id &&
+      take.id !== slot.id &&
+      Math.abs(at - take.actedAt) < usualInterval(course, slot.date) / 2,
+  );
+  if (!near && slot.scheduledAt - at <= HOUR) return [];
+
+  const cautions = [`This is the dose for ${format.relativeTime(slot, today)}.`];
+  if (isOpen(slot)) cautions.push('You will not be reminded of it.');
+  if (near) cautions.push(`Another dose is logged ${format.relativeTime(takenWallTime(near), today)}.`);
+  else if (when.date < slot.date) cautions.push('Earlier doses are under Medications.');
   return cautions;
 }

@@ -72,9 +72,12 @@ function Content({ startUp }: { startUp: ReturnType<typeof useStartUp> }): React
     case 'failed':
       return (
         <Screen title={APP_NAME}>
-          <LoadError message="Your records could not be opened." error={startUp.error} onRetry={startUp.retry} />
+          <LoadError message="Your records could not be opened." onRetry={startUp.retry} />
+          <Text variant="strong">Until the app opens, do not rely on it to remind you of your doses.</Text>
           <Text>Nothing has been erased. Check that this device has free space, then try again.</Text>
-          <Text>Until the app opens, do not rely on it to remind you of your doses.</Text>
+          <Text variant="small" color="quiet">
+            {startUp.error instanceof Error ? startUp.error.message : String(startUp.error)}
+          </Text>
         </Screen>
       );
     case 'ready':

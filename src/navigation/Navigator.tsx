@@ -15,6 +15,7 @@ import { scanScreens } from '@/screens/scan/routes';
 import { settingsScreens } from '@/screens/settings/routes';
 import { todayScreens } from '@/screens/today/routes';
 
+import { ErrorBoundary } from './ErrorBoundary';
 import { navigationRef } from './show-today';
 import { TabBar } from './TabBar';
 import { tabs } from './tabs';
@@ -41,6 +42,12 @@ function WhileFocused({ children }: { children: ReactNode }): ReactElement {
   return <View style={useIsFocused() ? styles.shown : styles.hidden}>{children}</View>;
 }
 
+/** A fault in one tab must not take Today with it. */
+function tabLayout({ children }: { children: ReactNode }): ReactElement {
+  const screen = <ErrorBoundary>{children}</ErrorBoundary>;
+  return Platform.OS === 'web' ? <WhileFocused>{screen}</WhileFocused> : screen;
+}
+
 const DRAW_AHEAD_AFTER_MS = 500;
 
 function Tabs(): ReactElement {
@@ -54,7 +61,7 @@ function Tabs(): ReactElement {
     <Tab.Navigator
       tabBar={(props) => <TabBar {...props} />}
       screenOptions={{ headerShown: false }}
-      screenLayout={Platform.OS === 'web' ? ({ children }) => <WhileFocused>{children}</WhileFocused> : undefined}
+      screenLayout={tabLayout}
     >
       {tabs.map(({ name, screen, drawnAhead }) => (
         <Tab.Screen key={name} name={name} getComponent={screen} options={{ lazy: !(drawAhead && drawnAhead) }} />

@@ -3,6 +3,7 @@ import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Icon, Text, Touchable } from '@/components/common';
+import { useAppearance } from '@/hooks/use-appearance';
 import { useStacked } from '@/hooks/use-stacked';
 import { themedStyles } from '@/hooks/use-theme';
 import { radius, size, space } from '@/theme';
@@ -13,15 +14,21 @@ const WIDTH_FOR_LABELS = 360;
 
 interface TabButtonProps {
   tab: Tab;
+  routeKey: string;
   selected: boolean;
-  onOpen: (name: string) => void;
+  navigation: BottomTabBarProps['navigation'];
 }
 
-const TabButton = memo(function TabButton({ tab, selected, onOpen }: TabButtonProps): ReactElement {
+const TabButton = memo(function TabButton({ tab, routeKey, selected, navigation }: TabButtonProps): ReactElement {
   const { name, label, icon } = tab;
   const styles = useStyles();
-  const iconsOnly = useStacked(WIDTH_FOR_LABELS);
+  const iconsOnly = useAppearance().windowWidth < WIDTH_FOR_LABELS;
+  const noRoomToGrow = useStacked(WIDTH_FOR_LABELS);
   const ink = selected ? 'action' : 'quiet';
+  const open = (): void => {
+    navigation.emit({ type: 'tabPress', target: routeKey, canPreventDefault: true });
+    if (!selected) navigation.navigate(name);
+  };
   return (
     <Touchable
       role="tab"
@@ -29,14 +36,14 @@ const TabButton = memo(function TabButton({ tab, selected, onOpen }: TabButtonPr
       aria-selected={selected}
       accessibilityShowsLargeContentViewer
       accessibilityLargeContentTitle={label}
-      onPress={() => onOpen(name)}
+      onPress={open}
       style={styles.tab}
     >
       <View style={[styles.square, selected && styles.selected]}>
         <Icon name={icon} size={24} color={ink} />
       </View>
       {!iconsOnly && (
-        <Text variant="tab" color={ink}>
+        <Text variant={noRoomToGrow ? 'fixedTab' : 'tab'} color={ink}>
           {label}
         </Text>
       )}
@@ -50,7 +57,13 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactE
     <View style={[styles.bar, { paddingBottom: insets.bottom, paddingLeft: insets.left, paddingRight: insets.right }]}>
       <View role="tablist" aria-label="Main" style={styles.tabs}>
         {tabs.map((tab, index) => (
-          <TabButton key={tab.name} tab={tab} selected={index === state.index} onOpen={navigation.navigate} />
+          <TabButton
+            key={tab.name}
+            tab={tab}
+            routeKey={state.routes[index]!.key}
+            selected={index === state.index}
+            navigation={navigation}
+          />
         ))}
       </View>
     </View>

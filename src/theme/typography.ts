@@ -16,6 +16,7 @@ export const typeScale = {
   small: { size: 16, largest: 48, leading: 1.35, bold: false },
   label: { size: 15, largest: 45, leading: 1.3, bold: true },
   tab: { size: 12, largest: 16, leading: 1.3, bold: true },
+  fixedTab: { size: 12, largest: 12, leading: 1.3, bold: true },
 } as const;
 
 export type TextVariant = keyof typeof typeScale;

@@ -3,6 +3,7 @@ import { addDiaryEntry, button, startDiaryEntry } from './support/diary';
 import { layoutFaults } from './support/layout-faults';
 import { addDrop, doseRow, field, startMedication, takeDueDose } from './support/medications';
 import { passWelcomeSteps, openTab } from './support/onboarding';
+import { chooseRestoreFile } from './support/restore';
 
 test.beforeEach(async ({ page }) => {
   await openApp(page);
@@ -50,6 +51,9 @@ test('focus moves into a sheet, stays there, and returns to its row', async ({ p
 test('logging a dose is announced', async ({ page }) => {
   await addDrop(page, 'Timolol');
   await advanceTo(page, '2027-01-06T08:00');
+  await page.reload();
+  // A live region that arrives together with its first words is not heard.
+  await expect(page.locator('#announcements[aria-live]')).toBeEmpty();
   await takeDueDose(page, 'Timolol');
   await expect(page.locator('#announcements[aria-live]')).toHaveText('Timolol, right eye: logged as taken');
 });
@@ -102,3 +106,19 @@ for (const scale of [1, 3]) {
     await reach('Type DELETE to confirm', 'Delete everything');
   });
 }
+
+test('the tabs keep their labels at larger text', async ({ page }) => {
+  await setTextScale(page, 1.25);
+  await page.setViewportSize({ width: 360, height: 740 });
+  await page.reload();
+  await expect(page.getByRole('tablist', { name: 'Main' }).getByText('Home checks')).toBeVisible();
+  expect(await page.evaluate(layoutFaults)).toEqual([]);
+});
+
+test('an error comes into view', async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 500 });
+  await openTab(page, 'Settings');
+  await button(page, 'Restore from a file').evaluate((restore) => restore.scrollIntoView({ block: 'end' }));
+  await chooseRestoreFile(page, __filename);
+  await expect(page.getByRole('alert')).toBeInViewport({ ratio: 1 });
+});

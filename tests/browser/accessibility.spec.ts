@@ -90,6 +90,10 @@ for (const scale of [1, 3]) {
       await press(page, /^Take Timolol/);
       await see(page, 'Today, waiting', /^Undo/);
       await peek(page, 'Taken dose', /^08:00 · Timolol/);
+      await press(page, /^08:00 · Timolol/);
+      await peek(page, 'Skipping a taken dose', 'Mark as skipped');
+      await press(page, /^20:00/, 'I took it earlier');
+      await peek(page, "Another dose's time", 'Save as taken');
       await doseRow(page, '20:00').click();
       await see(page, 'Dose sheet', 'Close');
       await press(page, 'Take');
@@ -176,6 +180,8 @@ for (const scale of [1, 3]) {
       });
       await page.getByRole('tab', { name: 'Charts' }).click();
       await seeHeading(page, 'Something went wrong');
+      await openTab(page, 'Today');
+      await expect(doseRow(page, '08:00').first()).toBeVisible();
     });
 
     test('restoring, and a taper under way', async ({ page }) => {

@@ -2,6 +2,7 @@ import type { Page } from '@playwright/test';
 
 import { advanceTo, expect, test } from './support/app';
 import { fillDiaryEntry, startDiaryEntry } from './support/diary';
+import { dueCard } from './support/medications';
 import { openTab } from './support/onboarding';
 import { openWithSample } from './support/restore';
 
@@ -41,4 +42,14 @@ test('over a half-typed form, the tap asks first', async ({ page }) => {
   await ringAndTap(page);
   await expect(page.getByText('Discard changes?')).toBeVisible();
   await expect(page.getByRole('textbox', { name: /^Right eye/, includeHidden: true })).toHaveValue('17');
+});
+
+test('the tap brings the due dose back into view', async ({ page }) => {
+  await page.setViewportSize({ width: 390, height: 500 });
+  await advanceTo(page, '2027-01-06T08:00');
+  await expect(dueCard(page)).toBeVisible();
+  await page.getByText('reminders ring only while this tab is open').scrollIntoViewIfNeeded();
+  await expect(dueCard(page).getByRole('heading')).not.toBeInViewport();
+  await ringAndTap(page);
+  await expect(dueCard(page).getByRole('heading')).toBeInViewport();
 });

@@ -1,3 +1,4 @@
+import { takeAtCautions } from '@/models/take-cautions';
 import { todayView } from '@/models/today';
 import { logAsNeeded, skipDose, snoozeDose, takeDoseAt, undoDose } from '@/services/doses';
 import { refresh } from '@/services/refresh';
@@ -56,6 +57,21 @@ describe('corrections', () => {
     expect([await p.state(id, wall), await p.units(id)]).toEqual(['skipped', 100]);
     await undoDose(p.services, p.slotId(id, wall));
     expect(await p.state(id, wall)).toBe('missed');
+  });
+
+  test.each([
+    ['08:00', '08:20', []],
+    ['12:00', '11:00', []],
+    ['12:00', '10:59', ['This is the dose for today at 12:00.']],
+    ['12:00', '08:10', ['This is the dose for today at 12:00.', 'Another dose is logged today at 08:00.']],
+    ['16:00', '14:30', ['This is the dose for today at 16:00.', 'You will not be reminded of it.']],
+  ])('the %s dose, taken at %s, asks first about %j', async (dose, time, cautions) => {
+    const id = await p.add({ times: ['08:00', '12:00', '16:00'] });
+    await p.openAt('08:00');
+    await p.take(id, '08:00');
+    await p.openAt('14:30');
+    const [course, slot, log] = [await p.course(id), await p.slot(id, dose), await readDoseLog(p.services)];
+    expect(takeAtCautions(course, slot, { date: '2027-02-01', time }, log, p.format)).toEqual(cautions);
   });
 
   test('a time that has not come is refused', async () => {

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useContext, useEffect, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useStacked } from '@/hooks/use-stacked';
@@ -6,11 +6,12 @@ import { useTheme } from '@/hooks/use-theme';
 import { radius, size, space, tones, type Tone } from '@/theme';
 
 import { PillButton, type Action } from './PillButton';
+import { RevealContext, type ViewHandle } from './ScrollArea';
 import { Text } from './Text';
 import { useSpokenAlert } from './use-spoken-alert';
 
 interface NoticeProps {
-  /** An error is spoken when it appears. Call `announce` for any other news. */
+  /** An error is spoken and brought into view when it appears. Call `announce` for any other news. */
   tone?: Tone;
   message: string;
   detail?: string;
@@ -23,9 +24,16 @@ export function Notice({ tone = 'notice', message, detail, action }: NoticeProps
   const stacked = useStacked(340) || !!detail;
   const tight = useStacked(200);
   const isError = tone === 'error';
-  useSpokenAlert(isError ? [message, detail].join(' ').trim() : null);
+  const alert = isError ? [message, detail].join(' ').trim() : null;
+  const frame = useRef<ViewHandle>(null);
+  const reveal = useContext(RevealContext);
+  useSpokenAlert(alert);
+  useEffect(() => {
+    if (alert && frame.current) reveal(frame.current);
+  }, [alert, reveal]);
   return (
     <View
+      ref={frame}
       style={[
         styles.notice,
         tight && styles.tight,

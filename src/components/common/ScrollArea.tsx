@@ -1,4 +1,12 @@
-import { createContext, useCallback, useRef, type ComponentRef, type ReactElement, type ReactNode } from 'react';
+import {
+  createContext,
+  useCallback,
+  useRef,
+  type ComponentRef,
+  type ReactElement,
+  type ReactNode,
+  type RefObject,
+} from 'react';
 import { Platform, ScrollView, StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { space } from '@/theme';
@@ -7,6 +15,8 @@ export type ViewHandle = ComponentRef<typeof View>;
 
 /** Scrolls a view to the top of the screen or sheet that holds it. */
 export const RevealContext = createContext<(view: ViewHandle) => void>(() => {});
+
+export const ScrollerContext = createContext<RefObject<ComponentRef<typeof ScrollView> | null>>({ current: null });
 
 export const scrollBehaviour = {
   keyboardShouldPersistTaps: 'handled',
@@ -24,7 +34,9 @@ export function ScrollArea({ style, children }: { style?: StyleProp<ViewStyle>; 
   return (
     <ScrollView ref={scroller} style={style} contentContainerStyle={styles.grow} {...scrollBehaviour}>
       <View ref={content} collapsable={false} style={styles.grow}>
-        <RevealContext value={reveal}>{children}</RevealContext>
+        <ScrollerContext value={scroller}>
+          <RevealContext value={reveal}>{children}</RevealContext>
+        </ScrollerContext>
       </View>
     </ScrollView>
   );

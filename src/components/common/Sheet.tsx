@@ -11,6 +11,7 @@ import { HeaderBand } from './HeaderBand';
 import { Notice } from './Notice';
 import { Overlay } from './Overlay';
 import { ScrollArea } from './ScrollArea';
+import { TapShield } from './TapGuard';
 import { Text } from './Text';
 
 interface SheetProps {
@@ -18,6 +19,8 @@ interface SheetProps {
   visible?: boolean;
   title: string;
   subtitle?: string;
+  /** Changes whenever other buttons take the place of the last ones. */
+  step?: string;
   onClose: () => void;
   /** Spaced 12 apart, and unmounted while the sheet is closed. */
   children?: ReactNode;
@@ -35,7 +38,8 @@ function useRise(): Animated.Value {
   return offset;
 }
 
-function Panel({ title, subtitle, onClose, centered, children }: SheetProps & { centered?: boolean }): ReactElement {
+function Panel(props: SheetProps & { centered?: boolean }): ReactElement {
+  const { title, subtitle, step, onClose, centered, children } = props;
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const stacked = useStacked();
@@ -65,6 +69,7 @@ function Panel({ title, subtitle, onClose, centered, children }: SheetProps & { 
           </ScrollArea>
         </Animated.View>
       </KeyboardAvoidingView>
+      <TapShield key={step} />
     </Overlay>
   );
 }
@@ -73,7 +78,7 @@ export function Sheet({ visible = true, ...panel }: SheetProps): ReactElement | 
   return visible ? <Panel {...panel} /> : null;
 }
 
-interface ConfirmDialogProps extends Omit<SheetProps, 'onClose'> {
+interface ConfirmDialogProps extends Omit<SheetProps, 'step' | 'onClose'> {
   message?: string;
   confirmLabel: string;
   cancelLabel?: string;

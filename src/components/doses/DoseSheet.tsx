@@ -8,13 +8,16 @@ import { slotTime } from '@/models/dose-status';
 import type { DoseSlot } from '@/models/entities';
 import { openDoses, overtakes, snoozeEnd } from '@/models/open-doses';
 import { isLogged, isTaken, takenWallTime } from '@/models/slots';
-import { takeCautions } from '@/models/take-cautions';
+import { takeAtCautions, takeCautions } from '@/models/take-cautions';
+import type { WallTime } from '@/models/time';
+import { courseIn } from '@/services/log-entry';
 
+import { AskFirst } from './AskFirst';
 import { doseChip } from './dose-chip';
 import { TakenAtFields } from './TakenAtFields';
 import { useDoseActions } from './use-dose-actions';
 
-export type DoseSheetStep = 'choose' | 'confirm' | 'time';
+export type DoseSheetStep = 'choose' | 'snooze' | 'time' | 'confirm' | 'confirm-skip';
 
 interface DoseSheetProps {
   slot: DoseSlot;
@@ -29,13 +32,17 @@ const SNOOZES = [10, 30] as const;
 export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetProps): ReactElement {
   const format = useFormat();
   const { actions, busy, error } = useDoseActions();
-  const [step, setStep] = useState(startAt);
+  // A time is the step that asks before that time is saved.
+  const [chosenStep, setStep] = useState<DoseSheetStep | WallTime>(startAt);
   const { moment } = log;
-  const course = log.courses.find(({ id }) => id === slot.medicationId);
+  const course = courseIn(log, slot.medicationId);
   const open = openDoses(log).find((dose) => dose.slot.id === slot.id);
   const last = isTaken(slot) ? slot : lastTakes(log).get(slot.medicationId);
-  const cautions = course ? takeCautions(course, slot, log, format) : [];
+  const lastTaken =
+    last && `${last === slot ? 'Taken' : 'Last taken'} ${format.relativeTime(takenWallTime(last), moment.date)}`;
+  const cautions = takeCautions(course, slot, log, format);
   const snoozes = SNOOZES.filter((minutes) => open && snoozeEnd(open, minutes, moment.now));
+  const step = chosenStep === 'snooze' && snoozes.length === 0 ? 'choose' : chosenStep;
   const overtaken = log.slots.some(
     (newer) => newer.medicationId === slot.medicationId && overtakes(newer, slot, moment.now),
   );
@@ -43,33 +50,48 @@ export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetP
 
   const closeAfter = (saving: Promise<boolean>): void => void saving.then((saved) => saved && onClose());
   const take = (): void => closeAfter(actions.take(slot));
+  const takeAt = (when: WallTime): void => closeAfter(actions.takeAt(slot, when));
+  const skip = (): void => closeAfter(actions.skip(slot));
+  const cautionsAt = (when: WallTime): string[] => takeAtCautions(course, slot, when, log, format);
+
+  const snoozeButtons = snoozes.map((minutes) => (
+    <PillButton
+      key={minutes}
+      label={`Snooze ${minutes} min`}
+      variant={step === 'snooze' ? 'primary' : 'outline'}
+      large={step === 'snooze'}
+      onPress={() => closeAfter(actions.snooze(slot, minutes))}
+    />
+  ));
 
   return (
-    <Sheet title={slot.name} subtitle={joinParts(eyeAndAmount(slot), slotTime(slot, moment, format))} onClose={onClose}>
+    <Sheet
+      title={slot.name}
+      subtitle={joinParts(eyeAndAmount(slot), slotTime(slot, moment, format))}
+      step={JSON.stringify([step, slot.state])}
+      onClose={onClose}
+    >
       {error && <Notice tone="error" message={error} />}
+      {step === 'snooze' && snoozeButtons}
       {step === 'time' && (
         <TakenAtFields
           slot={slot}
           moment={moment}
           busy={busy}
-          onSave={(when) => closeAfter(actions.takeAt(slot, when))}
+          onSave={(when) => (cautionsAt(when).length > 0 ? setStep(when) : takeAt(when))}
         />
       )}
-      {step === 'confirm' && (
-        <>
-          <Notice message="Log this dose as taken now?" detail={cautions.join(' ')} />
-          <PillButton label="Yes, log it as taken" icon="checkmark" variant="outline" large onPress={take} />
-          <PillButton label="Not now" large onPress={onClose} />
-        </>
+      {typeof step === 'object' && (
+        <AskFirst about="takeAt" reasons={cautionsAt(step)} onYes={() => takeAt(step)} onNo={onClose} />
+      )}
+      {step === 'confirm' && <AskFirst about="take" reasons={cautions} onYes={take} onNo={onClose} />}
+      {step === 'confirm-skip' && (
+        <AskFirst about="skip" reasons={[`${lastTaken}.`, 'That time will be erased.']} onYes={skip} onNo={onClose} />
       )}
       {step === 'choose' && (
         <>
           {!open && <Chip {...doseChip(slot, open, moment.now)} />}
-          {last && (
-            <Text color="quiet">
-              {last === slot ? 'Taken' : 'Last taken'} {format.relativeTime(takenWallTime(last), moment.date)}
-            </Text>
-          )}
+          {lastTaken && <Text color="quiet">{lastTaken}</Text>}
           {canTakeNow && (
             <PillButton
               label="Take"
@@ -78,18 +100,7 @@ export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetP
               onPress={cautions.length > 0 ? () => setStep('confirm') : take}
             />
           )}
-          {snoozes.length > 0 && (
-            <ButtonRow>
-              {snoozes.map((minutes) => (
-                <PillButton
-                  key={minutes}
-                  label={`Snooze ${minutes} min`}
-                  variant="outline"
-                  onPress={() => closeAfter(actions.snooze(slot, minutes))}
-                />
-              ))}
-            </ButtonRow>
-          )}
+          {snoozes.length > 0 && <ButtonRow>{snoozeButtons}</ButtonRow>}
           <PillButton
             label={isTaken(slot) ? 'Change the time' : 'I took it earlier'}
             variant="outline"
@@ -107,7 +118,7 @@ export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetP
             <PillButton
               label={open ? 'Skip this dose' : 'Mark as skipped'}
               variant="link"
-              onPress={() => closeAfter(actions.skip(slot))}
+              onPress={isTaken(slot) ? () => setStep('confirm-skip') : skip}
             />
           )}
         </>

@@ -1,13 +1,13 @@
 import { type ReactElement, useState } from 'react';
 
-import { PillButton, ConfirmDialog, Notice } from '@/components/common';
+import { PillButton, Notice, Sheet, TapGuard } from '@/components/common';
 import { useFormat } from '@/hooks/use-format';
-import { eyeAndAmount, joinParts, nameAndEye } from '@/models/describe';
+import { eyeAndAmount, nameAndEye } from '@/models/describe';
 import type { DoseLog } from '@/models/dose-log';
 import type { Course } from '@/models/entities';
 import { takeCautions } from '@/models/take-cautions';
 
-import { TapGuard } from './TapGuard';
+import { AskFirst } from './AskFirst';
 import { useDoseActions } from './use-dose-actions';
 
 /** For a medication that is taken as needed. */
@@ -35,16 +35,11 @@ export function LogDoseButton({ course, log }: { course: Course; log: DoseLog })
         variant="outline"
         onPress={press}
       />
-      <ConfirmDialog
-        visible={cautions !== null}
-        title="Log this dose as taken now?"
-        subtitle={joinParts(course.name, eyeAndAmount(course))}
-        message={cautions?.join(' ')}
-        confirmLabel="Yes, log it as taken"
-        cancelLabel="Not now"
-        onConfirm={logDose}
-        onCancel={() => setCautions(null)}
-      />
+      {cautions && (
+        <Sheet title={course.name} subtitle={eyeAndAmount(course)} onClose={() => setCautions(null)}>
+          <AskFirst about="take" reasons={cautions} onYes={logDose} onNo={() => setCautions(null)} />
+        </Sheet>
+      )}
     </TapGuard>
   );
 }

@@ -4,11 +4,12 @@ import { type ReactElement, useState } from 'react';
 import { announce, PillButton, ButtonRow, ConfirmDialog, Notice, TextField } from '@/components/common';
 import { useAction } from '@/hooks/use-action';
 import { nameAndEye } from '@/models/describe';
-import type { Course } from '@/models/entities';
 import type { Services } from '@/services/context';
+import { hasEnded } from '@/services/course-events';
+import type { MedicationPage } from '@/services/medication-page';
 import { deleteMedication, resumeMedication, stopMedication } from '@/services/medications';
 
-export function ManageMedication({ course }: { course: Course }): ReactElement {
+export function ManageMedication({ page: { course, log } }: { page: MedicationPage }): ReactElement {
   const navigation = useNavigation();
   const { run, busy, error, clearError } = useAction();
   const [asking, setAsking] = useState<'archive' | 'delete' | null>(null);
@@ -52,15 +53,14 @@ export function ManageMedication({ course }: { course: Course }): ReactElement {
             onPress={() => navigation.navigate('MedicationForm', { id, purpose: 'other-eye' })}
           />
         )}
-        {course.archived ? (
+        {course.archived && !hasEnded(course, log.moment) && (
           <PillButton
             label="Resume"
             variant="outline"
             onPress={() => change('resumed', (services) => resumeMedication(services, id))}
           />
-        ) : (
-          <PillButton label="Archive" variant="outline" onPress={() => ask('archive')} />
         )}
+        {!course.archived && <PillButton label="Archive" variant="outline" onPress={() => ask('archive')} />}
         <PillButton label="Delete" variant="outline" color="destructive" onPress={() => ask('delete')} />
       </ButtonRow>
       <ConfirmDialog

@@ -1,6 +1,16 @@
 import { type ReactElement, useCallback, useState } from 'react';
 
-import { Tile, ListRow, ListScreen, LoadError, Loading, Notice, SectionTitle, Text } from '@/components/common';
+import {
+  Tile,
+  ListRow,
+  ListScreen,
+  LoadError,
+  Loading,
+  Notice,
+  SectionTitle,
+  TapShield,
+  Text,
+} from '@/components/common';
 import { doseChip } from '@/components/doses/dose-chip';
 import { DoseSheet } from '@/components/doses/DoseSheet';
 import { useRereadOnTime } from '@/hooks/use-dose-log';
@@ -92,7 +102,7 @@ export function MedicationScreen({ navigation, route }: StackScreenProps<'Medica
             <ScheduleCard page={page} />
             {!page.course.archived && <SupplyCard page={page} />}
             {(!page.course.asNeeded || page.adherence.doses > 0) && <AdherenceCard adherence={page.adherence} />}
-            <ManageMedication course={page.course} />
+            <ManageMedication page={page} />
             <Text variant="heading">History</Text>
             {page.shelved.length > 0 && (
               <Notice
@@ -104,6 +114,7 @@ export function MedicationScreen({ navigation, route }: StackScreenProps<'Medica
           </>
         )}
       </ListScreen>
+      <TapShield key={openId} />
       {page && opened && <DoseSheet slot={opened} log={page.log} onClose={() => setOpenId(null)} />}
     </>
   );

@@ -5,7 +5,7 @@ import { announce, PillButton, Notice, Screen, type Action } from '@/components/
 import { themedStyles } from '@/hooks/use-theme';
 import { space } from '@/theme';
 
-const STEP_COUNT = 3;
+const LAST_STEP = 3;
 
 interface StepProps {
   number: number;
@@ -20,7 +20,7 @@ interface StepProps {
 
 export function Step({ number, title, onBack, next, alternative, error, children }: StepProps): ReactElement {
   const styles = useStyles();
-  const place = `Step ${number} of ${STEP_COUNT}`;
+  const place = `Step ${number} of ${LAST_STEP}`;
   useEffect(() => {
     if (number > 1) announce(`${title}. ${place}`);
   }, [number, title, place]);
@@ -29,7 +29,7 @@ export function Step({ number, title, onBack, next, alternative, error, children
     <>
       {error && <Notice tone="error" message={error} />}
       <View aria-hidden style={styles.dots}>
-        {Array.from({ length: STEP_COUNT }, (_, index) => (
+        {Array.from({ length: LAST_STEP }, (_, index) => (
           <View key={index} style={[styles.dot, index + 1 === number && styles.current]} />
         ))}
       </View>

@@ -35,7 +35,12 @@ export const DueCard = memo(function DueCard({ dose, log, actions, onOpen }: Due
       <PillButton label="Take" aria-label={`Take ${what}`} icon="checkmark" large onPress={take} />
       <ButtonRow>
         {snoozeEnd(dose, 10, moment.now) !== null && (
-          <PillButton label="Snooze" aria-label={`Snooze ${what}`} variant="outline" onPress={() => onOpen(slot.id)} />
+          <PillButton
+            label="Snooze"
+            aria-label={`Snooze ${what}`}
+            variant="outline"
+            onPress={() => onOpen(slot.id, 'snooze')}
+          />
         )}
         <PillButton label="Skip" aria-label={`Skip ${what}`} variant="outline" onPress={() => actions.skip(slot)} />
       </ButtonRow>

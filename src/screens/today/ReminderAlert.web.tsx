@@ -1,8 +1,7 @@
 import { type ReactElement, useEffect } from 'react';
 import { ScrollView, View } from 'react-native';
 
-import { PillButton, ButtonRow, Icon, IconButton, Text } from '@/components/common';
-import { TapGuard } from '@/components/doses/TapGuard';
+import { PillButton, ButtonRow, Icon, IconButton, TapGuard, Text } from '@/components/common';
 import { useAction } from '@/hooks/use-action';
 import { useLive } from '@/hooks/use-live';
 import { useServices } from '@/hooks/use-services';

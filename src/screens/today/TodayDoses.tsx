@@ -1,7 +1,7 @@
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 
+import { TapGuard } from '@/components/common';
 import { DoseSheet, type DoseSheetStep } from '@/components/doses/DoseSheet';
-import { TapGuard } from '@/components/doses/TapGuard';
 import type { DoseLog } from '@/models/dose-log';
 import { todayView } from '@/models/today';
 
@@ -9,6 +9,7 @@ import { CourseRows } from './CourseRows';
 import { CurrentDose } from './CurrentDose';
 import { DoseRows } from './DoseRows';
 import { TodayNotices } from './TodayNotices';
+import { useBackToTop } from './use-back-to-top';
 import { useWaitAnnouncements } from './use-wait-announcements';
 
 export function TodayDoses({ log }: { log: DoseLog }): ReactElement {
@@ -17,10 +18,11 @@ export function TodayDoses({ log }: { log: DoseLog }): ReactElement {
   const sheetSlot = log.slots.find(({ id }) => id === sheet?.id);
   const openSheet = useCallback((id: string, step: DoseSheetStep = 'choose') => setSheet({ id, step }), []);
   useWaitAnnouncements(view, log.moment);
+  useBackToTop(view);
 
   return (
     <>
-      <TapGuard content={`${view.due?.slot.id} ${view.justLogged?.id}`}>
+      <TapGuard content={`${view.due?.slot.id} ${view.justLogged?.id} ${sheet?.id}`}>
         <CurrentDose view={view} log={log} onOpen={openSheet} />
         <TodayNotices view={view} log={log} />
         {view.rows.length > 0 && <DoseRows rows={view.rows} log={log} onOpen={openSheet} />}

@@ -8,6 +8,7 @@ import type { Course } from '@/models/entities';
 import { counted } from '@/models/format';
 import { parseTypedNumber } from '@/models/typed-number';
 
+import { DoseWordsField, hasDoseWords } from './DoseWordsField';
 import type { FormProps } from './form-types';
 
 const TYPES = [
@@ -18,7 +19,8 @@ const TYPES = [
 const EYE_OPTIONS = EYES.map((value) => ({ value, label: EYE_NAMES[value] }));
 const AMOUNT_LABELS = { drop: 'Drops per eye', supplement: 'Capsules per dose', other: 'Amount per dose' };
 
-export function DoseFields({ form: { control }, others }: FormProps & { others: Course[] }): ReactElement {
+export function DoseFields({ form, others }: FormProps & { others: Course[] }): ReactElement {
+  const { control } = form;
   const [name, type, eye, typedAmount] = useWatch({ control, name: ['name', 'type', 'eye', 'amount'] });
   const amount = parseTypedNumber(typedAmount);
   const twin = others.find(
@@ -54,6 +56,7 @@ export function DoseFields({ form: { control }, others }: FormProps & { others: 
         }
         keypad="decimal"
       />
+      {hasDoseWords(form) && <DoseWordsField form={form} />}
     </>
   );
 }

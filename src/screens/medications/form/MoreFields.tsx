@@ -2,26 +2,20 @@ import type { ReactElement } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 
 import { FoldAway, FormCheckRow, FormDateField, FormTextField } from '@/components/common';
-import { plainDoseText } from '@/models/medication-form';
-import { parseTypedNumber } from '@/models/typed-number';
 
+import { DoseWordsField, hasDoseWords } from './DoseWordsField';
 import type { FormProps } from './form-types';
 
 const FOLDED = ['doseText', 'startDate', 'endDate', 'unitsPerMl', 'refillLeadDays', 'mealNote', 'notes'] as const;
 
-export function MoreFields({ form: { control, getValues } }: FormProps): ReactElement {
-  const [type, pattern, amount] = useWatch({ control, name: ['type', 'pattern', 'amount'] });
+export function MoreFields({ form }: FormProps): ReactElement {
+  const { control, getValues } = form;
+  const [type, pattern] = useWatch({ control, name: ['type', 'pattern'] });
   const { errors } = useFormState({ control });
-  // A dose in the user's own words hides the amount from reminders, so it must not be out of sight when that changes.
-  const holdsWords = getValues(['doseText', 'mealNote', 'endDate']).some(Boolean);
+  const holdsWords = getValues(['mealNote', 'endDate']).some(Boolean);
   return (
     <FoldAway title="More options" initiallyOpen={holdsWords} forceOpen={FOLDED.some((name) => errors[name])}>
-      <FormTextField
-        control={control}
-        name="doseText"
-        label="Dose in your own words"
-        hint={`Optional. Left blank, reminders say “${plainDoseText(parseTypedNumber(amount) || 1, type)}”.`}
-      />
+      {!hasDoseWords(form) && <DoseWordsField form={form} />}
       {type === 'drop' && (
         <FormCheckRow control={control} name="goesLast" label="Goes last" hint="For a gel or an ointment." />
       )}
