@@ -16,6 +16,7 @@ import { describeDates, describePeriod, isolated } from './wording';
 const ROOM_TO_SPARE = 16;
 const WHO_ENTERED_IT = 'Entered by the patient or a caregiver. Not verified, not a diagnosis.';
 const LINE_TO_WRITE_ON = '_'.repeat(22);
+const SHORT_LINE = '_'.repeat(14);
 
 function mastheadOf({ data, format }: Contents): Masthead {
   const conditions = data.conditions.map((code) => CONDITION_NAMES[code].toLowerCase()).join(', ');
@@ -31,7 +32,7 @@ function mastheadOf({ data, format }: Contents): Masthead {
 }
 
 function footerOf({ data, format }: Contents): Line[] {
-  const name = data.patientName ? isolated(data.patientName) : `Name ${LINE_TO_WRITE_ON}`;
+  const name = data.patientName ? isolated(data.patientName) : `Name ${SHORT_LINE}`;
   return [{ text: joinParts(name, describeDates(data, format), WHO_ENTERED_IT), quiet: true }];
 }
 

@@ -1,5 +1,5 @@
 // Slips of the finger or the eye that could double a dose or lose one.
-import { advanceTo, expect, openApp, test } from './support/app';
+import { advanceTo, expect, openApp, setTextScale, test } from './support/app';
 import { button } from './support/diary';
 import { addDrop, doseRow, dueCard, field, openMedication, takeDueDose } from './support/medications';
 import { openTab, passWelcomeSteps } from './support/onboarding';
@@ -52,6 +52,18 @@ test('a double tap that closes a sheet presses nothing under it', async ({ page 
   await tapTwice(page, inSheet(page, 'Close'), () => take.click({ force: true }));
   await doseRow(page, '08:00').click();
   await expect(inSheet(page, 'Take')).toBeVisible();
+});
+
+test('at large text, a question starts in view', async ({ page }) => {
+  await addDrop(page, 'Timolol', { times: ['20:00'] });
+  await setTextScale(page, 3);
+  await page.setViewportSize({ width: 320, height: 568 });
+  await page.reload();
+  await doseRow(page, '20:00').click();
+  await button(page, 'I took it earlier').click();
+  await button(page, 'Save as taken').click();
+  await expect(sheet(page).getByText('Is this the dose that you took?')).toBeInViewport();
+  await expect(sheet(page).getByRole('heading', { name: 'Timolol' })).toBeInViewport();
 });
 
 test('Snooze offers the two snoozes, and no Take', async ({ page }) => {

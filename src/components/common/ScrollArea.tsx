@@ -1,6 +1,7 @@
 import {
   createContext,
   useCallback,
+  useEffect,
   useRef,
   type ComponentRef,
   type ReactElement,
@@ -24,13 +25,23 @@ export const scrollBehaviour = {
   tabIndex: Platform.OS === 'web' ? 0 : undefined,
 } as const;
 
-export function ScrollArea({ style, children }: { style?: StyleProp<ViewStyle>; children: ReactNode }): ReactElement {
+interface ScrollAreaProps {
+  /** Each new one starts at the top. */
+  step?: string;
+  style?: StyleProp<ViewStyle>;
+  children: ReactNode;
+}
+
+export function ScrollArea({ step, style, children }: ScrollAreaProps): ReactElement {
   const scroller = useRef<ComponentRef<typeof ScrollView>>(null);
   const content = useRef<ViewHandle>(null);
   const reveal = useCallback((view: ViewHandle) => {
     if (!content.current) return;
     view.measureLayout(content.current, (_x, y) => scroller.current?.scrollTo({ y: y - space.roomy, animated: false }));
   }, []);
+  useEffect(() => {
+    if (step) scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [step]);
   return (
     <ScrollView ref={scroller} style={style} contentContainerStyle={styles.grow} {...scrollBehaviour}>
       <View ref={content} collapsable={false} style={styles.grow}>

@@ -63,7 +63,7 @@ function Panel(props: SheetProps & { centered?: boolean }): ReactElement {
       >
         <Animated.View style={[styles.panel, floating && styles.floating, { transform: [{ translateY }] }]}>
           {!stacked && header}
-          <ScrollArea>
+          <ScrollArea step={step}>
             {stacked && header}
             <View style={[styles.body, !floating && { paddingBottom: insets.bottom + space.wide }]}>{children}</View>
           </ScrollArea>
