@@ -5,11 +5,6 @@ const config = getDefaultConfig(__dirname);
 // expo-sqlite's browser build loads SQLite as WebAssembly.
 config.resolver.assetExts.push('wasm');
 
-// A module runs when it is first used, so a start or a screen does not pay for the code of the others.
-config.transformer.getTransformOptions = async () => ({
-  transform: { experimentalImportSupport: true, inlineRequires: true },
-});
-
 // The forms' resolver would otherwise bring a second, CommonJS copy of react-hook-form.
 config.resolver.resolveRequest = (context, name, platform) =>
   context.resolveRequest(name === 'react-hook-form' ? { ...context, isESMImport: true } : context, name, platform);

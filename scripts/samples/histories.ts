@@ -1,7 +1,8 @@
 // The named samples. They are made up, and none is advice on how to use a drug.
 import { logAsNeeded } from '@/services/doses';
 import { saveCalibration, saveHomeCheck } from '@/services/home-checks';
-import { saveMedication, stopMedication } from '@/services/medications';
+import { stopMedication } from '@/services/medication-status';
+import { saveMedication } from '@/services/medications';
 import { startNewBottle } from '@/services/supply';
 
 import type { TestServices } from '../../tests/support/services';

@@ -9,3 +9,5 @@ export const LIMITS = {
 } as const;
 
 export const SPACING_CHOICES_MIN = [5, 10, 15] as const;
+
+export const NOTE_TOO_LONG = 'Use 5,000 characters or fewer.';

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { LIMITS } from '@/constants/limits';
+import { LIMITS, NOTE_TOO_LONG } from '@/constants/limits';
 
 /** ISO 8601 text in an export, milliseconds everywhere else. */
 export const instant = z.codec(z.iso.datetime({ offset: true }), z.int(), {
@@ -22,7 +22,7 @@ export const clockTimes = z
   .refine((times) => new Set(times).size === times.length, 'Two of the times are the same.');
 
 export const shortText = z.string().trim().max(LIMITS.nameLength, `Use ${LIMITS.nameLength} characters or fewer.`);
-export const longText = z.string().trim().max(LIMITS.noteLength, 'Use 5,000 characters or fewer.');
+export const longText = z.string().trim().max(LIMITS.noteLength, NOTE_TOO_LONG);
 
 export function numberInRange(min: number, max: number, unit = '', whole = false): z.ZodNumber {
   const message = `Enter a ${whole ? 'whole ' : ''}number from ${min} to ${max}${unit && ` ${unit}`}.`;

@@ -3,7 +3,7 @@ import { fold } from './label-spelling';
 import { isKnown, type Kind, lookUp, type Meaning, type Reading } from './label-vocabulary';
 
 /** Where on the label a term stands: in its main text, or in a list or remark about something else. */
-export type Part = 'main' | 'inactiveList' | 'caution' | 'comparison';
+type Part = 'main' | 'inactiveList' | 'caution' | 'comparison';
 
 /** One word, or several that make one name or phrase. */
 export interface Term {

@@ -14,7 +14,7 @@ import { addDays, type ClockTime, daysBetween, type LocalDate } from './time';
 import { parseTypedNumber } from './typed-number';
 import { readTypedSupply, type TypedSupply, typedSupplyOf } from './typed-supply';
 
-export interface StepForm {
+interface StepForm {
   perDay: string;
   times: ClockTime[];
   days: string;

@@ -4,14 +4,20 @@ import type { MedicationEventKind } from '@/constants/vocabulary';
 import { updateMedication } from '@/db/courses';
 import type { Queries } from '@/db/database';
 import { medicationEvents } from '@/db/schema';
-import { isRunning } from '@/models/dose-log';
+import { type DoseLog, isRunning } from '@/models/dose-log';
 import type { Course, MedicationEvent, Regimen } from '@/models/entities';
 import { addDays, instantOf, type Moment } from '@/models/time';
+
+import type { Services } from './context';
 
 export function regimenOf(course: Course): Regimen {
   const { name, eye, doseText, times, asNeeded, startDate, endDate, taperStartDate } = course;
   const steps = course.steps.map(({ times, days, everyNDays }) => ({ times, days, everyNDays }));
   return { name, eye, doseText, times, asNeeded, startDate, endDate, taperStartDate, steps };
+}
+
+export function eventNow({ newId }: Services, { moment }: DoseLog): Pick<MedicationEvent, 'id' | 'at' | 'date'> {
+  return { id: newId(), at: moment.now, date: moment.date };
 }
 
 export async function recordEvent(

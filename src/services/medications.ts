@@ -1,30 +1,23 @@
 import { and, eq, gt, lt, or } from 'drizzle-orm';
 
-import { LIMITS } from '@/constants/limits';
 import { storeSteps, updateMedication } from '@/db/courses';
 import type { Queries } from '@/db/database';
 import { doseSlots, medicationEvents, medications } from '@/db/schema';
 import { slotIsOf, slotIsOpen } from '@/db/slots';
 import { type DoseLog, isRunning } from '@/models/dose-log';
-import type { Course, Medication } from '@/models/entities';
-import { longText } from '@/models/fields';
+import type { Course } from '@/models/entities';
 import { type MedicationInput, medicationInputSchema, scheduleOfInput } from '@/models/medication-input';
 import { parseOrRefuse, Refusal } from '@/models/refusal';
 import { unitsPerDoseOf } from '@/models/supply';
 
-import { cancelOpenDoses, removeCancelledDoses, rescheduleStopped, resumeDoses } from './cancelled-doses';
+import { rescheduleStopped } from './cancelled-doses';
 import type { Services } from './context';
-import { forgetFinish, hasEnded, recordEvent, regimenOf, settleCourseEnd } from './course-events';
+import { eventNow, forgetFinish, hasEnded, recordEvent, regimenOf, settleCourseEnd } from './course-events';
 import { courseIn } from './log-entry';
+import { checkRoom } from './medication-status';
 import { changeLog } from './refresh';
 import { reschedule } from './reschedule';
 import { supplyAfterResize, supplySetTo } from './supply';
-
-function checkRoom({ courses }: DoseLog): void {
-  if (courses.filter((course) => !course.archived).length >= LIMITS.activeMedications) {
-    throw new Refusal(`Up to ${LIMITS.activeMedications} medications can be active. Archive one first.`);
-  }
-}
 
 function describedBy({ amount, ...input }: MedicationInput) {
   return {
@@ -36,12 +29,6 @@ function describedBy({ amount, ...input }: MedicationInput) {
     notes: input.notes || null,
   };
 }
-
-const eventNow = (services: Services, { moment }: DoseLog) => ({
-  id: services.newId(),
-  at: moment.now,
-  date: moment.date,
-});
 
 async function add(services: Services, queries: Queries, log: DoseLog, input: MedicationInput): Promise<Course> {
   const { now } = log.moment;
@@ -111,48 +98,4 @@ export async function saveMedication(services: Services, input: MedicationInput,
     await settleCourseEnd(queries, course, log.moment);
     return course.id;
   });
-}
-
-async function changeStatus(
-  services: Services,
-  id: string,
-  kind: 'stopped' | 'resumed' | 'deleted',
-  decide: (course: Course, log: DoseLog) => Partial<Medication> | null,
-  reason = '',
-): Promise<void> {
-  const checkedReason = parseOrRefuse(longText, reason) || null;
-  await changeLog(services, async (queries, log) => {
-    const course = courseIn(log, id);
-    const change = course.deletedAt === null ? decide(course, log) : null;
-    if (!change) return;
-    await updateMedication(queries, id, change);
-    await recordEvent(queries, course, kind, { ...eventNow(services, log), reason: checkedReason });
-    const changed = { ...course, ...change };
-    if (kind === 'resumed') return resumeDoses(queries, changed, log, course.stoppedAt ?? log.moment.now);
-    await cancelOpenDoses(queries, id, log.moment);
-    if (kind === 'deleted') await removeCancelledDoses(queries, id);
-  });
-}
-
-/** Archives it. What was pending is cancelled, and does not count as missed. */
-export function stopMedication(services: Services, id: string, reason?: string): Promise<void> {
-  const stop = (course: Course, { moment }: DoseLog) =>
-    course.archived ? null : { archived: true, stoppedAt: moment.now };
-  return changeStatus(services, id, 'stopped', stop, reason);
-}
-
-/** Reminders start again, with a dose that the stop cancelled if it is still open. Nothing is filled in for the time between. */
-export function resumeMedication(services: Services, id: string): Promise<void> {
-  return changeStatus(services, id, 'resumed', (course, log) => {
-    if (!course.archived) return null;
-    if (hasEnded(course, log.moment))
-      throw new Refusal('Its last day has passed. Edit its end date or its taper first.');
-    checkRoom(log);
-    return { archived: false, stoppedAt: null };
-  });
-}
-
-/** Its past doses are kept, for the report. */
-export function deleteMedication(services: Services, id: string): Promise<void> {
-  return changeStatus(services, id, 'deleted', (_course, { moment }) => ({ archived: true, deletedAt: moment.now }));
 }

@@ -1,7 +1,7 @@
 import { todayView } from '@/models/today';
 import { skipDose, snoozeDose, undoDose } from '@/services/doses';
 import { collectExport } from '@/services/export';
-import { deleteMedication, resumeMedication, stopMedication } from '@/services/medications';
+import { deleteMedication, resumeMedication, stopMedication } from '@/services/medication-status';
 import { refresh } from '@/services/refresh';
 import { restoreHistory } from '@/services/restore';
 import { readDoseLog } from '@/services/settle';
@@ -176,6 +176,12 @@ describe('resuming adds no dose', () => {
     await stopAndResume(id, '08:05', '08:10', () => p.edit(id, { startDate: '2027-02-03' }));
     expect((await p.slots(id))[0]).toMatchObject({ date: '2027-02-03', time: '08:00' });
   });
+});
+
+test('a reason past the limit is refused, and the medication goes on', async () => {
+  const id = await p.add();
+  await expect(stopMedication(p.services, id, 'x'.repeat(5001))).rejects.toThrow('5,000 characters');
+  expect(await p.day(id)).toEqual(['08:00 due', '20:00 due']);
 });
 
 test.each([resumeMedication, deleteMedication])('%p leaves nothing set aside', async (change) => {

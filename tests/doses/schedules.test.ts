@@ -1,5 +1,5 @@
 import { snoozeDose, undoDose } from '@/services/doses';
-import { deleteMedication, resumeMedication, stopMedication } from '@/services/medications';
+import { deleteMedication, resumeMedication, stopMedication } from '@/services/medication-status';
 
 import { createPatient, step, taper } from '../support/patient';
 

@@ -4,7 +4,8 @@ import { replaceSnapshot } from '@/db/weather';
 import { saveDiaryEntry } from '@/services/diary';
 import { logAsNeeded, skipDose, snoozeDose, takeDose } from '@/services/doses';
 import { saveCalibration, saveHomeCheck } from '@/services/home-checks';
-import { deleteMedication, saveMedication } from '@/services/medications';
+import { deleteMedication } from '@/services/medication-status';
+import { saveMedication } from '@/services/medications';
 import { refresh } from '@/services/refresh';
 import { saveConditions, updateSettings } from '@/services/settings';
 

@@ -2,7 +2,8 @@
 import { selectSlot, selectSlots } from '@/db/slots';
 import { slotIdOf } from '@/models/slots';
 import { skipDose, takeDose, undoDose } from '@/services/doses';
-import { saveMedication, stopMedication } from '@/services/medications';
+import { stopMedication } from '@/services/medication-status';
+import { saveMedication } from '@/services/medications';
 
 import { allowedPhone } from '../support/fake-phone/entry-boot';
 import { drop } from '../support/medications';

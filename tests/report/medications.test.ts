@@ -1,7 +1,7 @@
 import { addDays } from '@/models/time';
 import { SECTIONS } from '@/report/sections';
 import { logAsNeeded, skipDose } from '@/services/doses';
-import { deleteMedication, resumeMedication, stopMedication } from '@/services/medications';
+import { deleteMedication, resumeMedication, stopMedication } from '@/services/medication-status';
 
 import { createPatient, step, taper } from '../support/patient';
 import { paragraphsOf, reportOf, rowsOf, sectionOf } from '../support/reports';

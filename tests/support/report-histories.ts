@@ -2,7 +2,8 @@
 import type { Step } from '@/models/entities';
 import { addDays } from '@/models/time';
 import { saveDiaryEntry } from '@/services/diary';
-import { deleteMedication, saveMedication, stopMedication } from '@/services/medications';
+import { deleteMedication, stopMedication } from '@/services/medication-status';
+import { saveMedication } from '@/services/medications';
 import { readDoseLog } from '@/services/settle';
 import { saveConditions, updateSettings } from '@/services/settings';
 

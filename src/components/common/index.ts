@@ -1,3 +1,4 @@
+// FormFields is imported by its own path, so that a start does not load react-hook-form.
 export { announce } from './announce';
 export { PillButton, ButtonRow, IconButton, type Action } from './PillButton';
 export { Tile } from './Tile';
@@ -5,14 +6,6 @@ export { Chip, type ChipProps } from './Chip';
 export { DateField, TimeField } from './DateTimeFields';
 export { Field } from './Field';
 export { FoldAway } from './FoldAway';
-export {
-  FormCheckList,
-  FormCheckRow,
-  FormChoiceField,
-  FormDateField,
-  FormTextField,
-  FormTimeField,
-} from './FormFields';
 export { Icon, type IconName } from './Icon';
 export { ListRow } from './ListRow';
 export { Notice } from './Notice';

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { type Control, useController, useWatch } from 'react-hook-form';
 
-import { CheckList, FormChoiceField, FormTextField } from '@/components/common';
+import { CheckList } from '@/components/common';
+import { FormChoiceField, FormTextField } from '@/components/common/FormFields';
 import {
   DIARY_KIND_NAMES,
   EYE_NAMES,

@@ -3,17 +3,8 @@ import { useNavigation } from '@react-navigation/native';
 import { type ReactElement, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
-import {
-  announce,
-  PillButton,
-  Tile,
-  ConfirmDialog,
-  FormDateField,
-  FormTimeField,
-  Notice,
-  Screen,
-  useLeaveGuard,
-} from '@/components/common';
+import { announce, PillButton, Tile, ConfirmDialog, Notice, Screen, useLeaveGuard } from '@/components/common';
+import { FormDateField, FormTimeField } from '@/components/common/FormFields';
 import { DIARY_KIND_NAMES } from '@/constants/vocabulary';
 import { useAction } from '@/hooks/use-action';
 import { useFormat } from '@/hooks/use-format';

@@ -7,7 +7,7 @@ import { nameAndEye } from '@/models/describe';
 import type { Services } from '@/services/context';
 import { hasEnded } from '@/services/course-events';
 import type { MedicationPage } from '@/services/medication-page';
-import { deleteMedication, resumeMedication, stopMedication } from '@/services/medications';
+import { deleteMedication, resumeMedication, stopMedication } from '@/services/medication-status';
 
 export function ManageMedication({ page: { course, log } }: { page: MedicationPage }): ReactElement {
   const navigation = useNavigation();

@@ -8,9 +8,6 @@ import {
   ButtonRow,
   Tile,
   FoldAway,
-  FormCheckList,
-  FormDateField,
-  FormTextField,
   ListRow,
   LoadError,
   Loading,
@@ -18,6 +15,7 @@ import {
   Text,
   useLeaveGuard,
 } from '@/components/common';
+import { FormCheckList, FormDateField, FormTextField } from '@/components/common/FormFields';
 import { useLive } from '@/hooks/use-live';
 import { useServices } from '@/hooks/use-services';
 import { counted } from '@/models/format';

@@ -4,7 +4,8 @@ import type { MedicationInput } from '@/models/medication-input';
 import { Refusal } from '@/models/refusal';
 import type { Services } from '@/services/context';
 import { logAsNeeded, skipDose, snoozeDose, takeDose, takeDoseAt, undoDose } from '@/services/doses';
-import { deleteMedication, resumeMedication, saveMedication, stopMedication } from '@/services/medications';
+import { deleteMedication, resumeMedication, stopMedication } from '@/services/medication-status';
+import { saveMedication } from '@/services/medications';
 import { setSpacing } from '@/services/reminder-status';
 import { correctSupply, startNewBottle } from '@/services/supply';
 

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { FormChoiceField, FormTextField, Notice } from '@/components/common';
+import { Notice } from '@/components/common';
+import { FormChoiceField, FormTextField } from '@/components/common/FormFields';
 import { EYE_NAMES, EYES } from '@/constants/vocabulary';
 import { nameAndEye } from '@/models/describe';
 import type { Course } from '@/models/entities';

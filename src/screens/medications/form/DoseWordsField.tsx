@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { FormTextField } from '@/components/common';
+import { FormTextField } from '@/components/common/FormFields';
 import { plainDoseText } from '@/models/dose-words';
 import { parseTypedNumber } from '@/models/typed-number';
 

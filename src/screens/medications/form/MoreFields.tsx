@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 
-import { FoldAway, FormCheckRow, FormDateField, FormTextField } from '@/components/common';
+import { FoldAway } from '@/components/common';
+import { FormCheckRow, FormDateField, FormTextField } from '@/components/common/FormFields';
 
 import { DoseWordsField, hasDoseWords } from './DoseWordsField';
 import type { FormProps } from './form-types';

@@ -1,7 +1,8 @@
 import { type ReactElement, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { announce, PillButton, FormTextField } from '@/components/common';
+import { announce, PillButton } from '@/components/common';
+import { FormTextField } from '@/components/common/FormFields';
 import { type DrugSuggestion, suggestDrugs } from '@/models/catalog';
 
 import { AS_TYPED, type FormProps } from './form-types';

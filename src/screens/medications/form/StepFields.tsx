@@ -2,7 +2,8 @@ import type { ReactElement } from 'react';
 import { useFormState, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 
-import { PillButton, Tile, FoldAway, FormCheckRow, FormTextField, Text } from '@/components/common';
+import { PillButton, Tile, FoldAway, Text } from '@/components/common';
+import { FormCheckRow, FormTextField } from '@/components/common/FormFields';
 import { useStacked } from '@/hooks/use-stacked';
 import { spreadTimes } from '@/models/daily-times';
 import { typedDosesADay } from '@/models/medication-form';

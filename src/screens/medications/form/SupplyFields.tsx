@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { FormChoiceField, FormTextField } from '@/components/common';
+import { FormChoiceField, FormTextField } from '@/components/common/FormFields';
 import { MEASURES } from '@/models/typed-supply';
 
 import type { FormProps } from './form-types';

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { useFieldArray } from 'react-hook-form';
 
-import { announce, PillButton, Tile, FormDateField, Text } from '@/components/common';
+import { announce, PillButton, Tile, Text } from '@/components/common';
+import { FormDateField } from '@/components/common/FormFields';
 import { LIMITS } from '@/constants/limits';
 import { spreadTimes } from '@/models/daily-times';
 import { BLANK_STEP } from '@/models/medication-form';
