@@ -1,4 +1,5 @@
 // Runs Expo's CLI so that it sends no telemetry and needs no internet, in any shell.
+const { parseArgs } = require('node:util');
 const { copyWasmToWorkers } = require('./copy-wasm');
 
 const args = process.argv.slice(2);
@@ -13,8 +14,8 @@ if (command === 'start' && args.includes('--web')) process.env.EXPO_UNSTABLE_HEA
 // Relative paths let the web build run from any folder. The dev server and the phones' own builds keep Expo's default.
 if (command === 'export') {
   process.env.EXPORT_BASE_URL = '.';
-  const folder = args.includes('--output-dir') ? args[args.indexOf('--output-dir') + 1] : 'dist';
-  process.on('exit', (code) => code === 0 && copyWasmToWorkers(folder));
+  const { values } = parseArgs({ strict: false, options: { 'output-dir': { type: 'string', default: 'dist' } } });
+  process.on('exit', (code) => code === 0 && copyWasmToWorkers(values['output-dir']));
 }
 
 // Hermes's compiler is not built for Linux on Arm.

@@ -4,7 +4,7 @@ import * as z from 'zod';
 import { LIMITS } from '@/constants/limits';
 import type { Eye, MedicationType } from '@/constants/vocabulary';
 
-import { plainDoseText, wordsAllowAmount } from './dose-words';
+import { keepsOldAmount, plainDoseText, type WordedDose } from './dose-words';
 import type { Step } from './entities';
 import { numberInRange } from './fields';
 import { type MedicationInput, medicationInputSchema, scheduleOfInput } from './medication-input';
@@ -30,6 +30,8 @@ export interface MedicationForm extends TypedSupply {
   amount: string;
   /** Blank to have it worded from the amount. */
   doseText: string;
+  /** What the form opened with. */
+  doseBefore: WordedDose;
   pattern: 'daily' | 'as-needed' | 'taper' | null;
   times: ClockTime[];
   /** A saved medication keeps its daily times until a taper begins. */
@@ -67,6 +69,7 @@ export function formOfInput(input: Partial<MedicationInput>, today: LocalDate, s
     eye: input.eye ?? null,
     amount: String(amount),
     doseText: input.doseText === plainDoseText(amount, type) ? '' : (input.doseText ?? ''),
+    doseBefore: { amount, doseText: input.doseText ?? '' },
     pattern: tapering ? 'taper' : input.asNeeded ? 'as-needed' : times.length > 0 ? 'daily' : null,
     times,
     timesBeforeTaper: saved ? times : [],
@@ -153,8 +156,8 @@ export const medicationFormSchema = z.custom<MedicationForm>().transform((form, 
   ];
   if (form.pattern === null) problems.push({ path: ['pattern'], message: 'Choose how often, or "As needed".' });
   if (supply.units === null && form.supply.trim() !== '') problems.push({ path: ['supply'], message: supply.message });
-  if (amount > 0 && !wordsAllowAmount(form.doseText, amount, form.type)) {
-    const message = `These words do not agree with the amount, which is ${plainDoseText(amount, form.type)}.`;
+  if (keepsOldAmount(form.doseBefore, { amount, doseText: form.doseText })) {
+    const message = 'These words still give the old amount. Change them too, or clear them.';
     problems.push({ path: ['doseText'], message });
   }
   for (const problem of problems) context.addIssue({ code: 'custom', ...problem });

@@ -2,10 +2,12 @@ import { nameAndEye } from './describe';
 import { type DoseLog, lastTakes, takesSoFar } from './dose-log';
 import type { Course, DoseSlot } from './entities';
 import type { Format } from './format';
+import { overtakes } from './open-doses';
 import { stepOn, timetableOf } from './schedule';
 import { isOpen, isTaken, slotIdOf, type TakenSlot, takenWallTime } from './slots';
 import { shareAnEye } from './spacing';
 import {
+  addDays,
   DAY,
   HOUR,
   type Instant,
@@ -13,6 +15,7 @@ import {
   type LocalDate,
   MINUTE,
   minutesOfDay,
+  type Moment,
   type WallTime,
   wallTimeAt,
 } from './time';
@@ -63,22 +66,30 @@ export function takeCautions(course: Course, slot: DoseSlot | null, log: DoseLog
   return cautions;
 }
 
-/** Why "I took it at…" should ask first: the time looks like another dose's. One still to come is refused instead. */
+/** Why "I took it at…" cannot have this time. */
+export function takeAtRefusal(slot: DoseSlot, when: WallTime, { now, zone }: Moment): string | null {
+  if (!(instantOf(when, zone) <= now)) return 'That time has not come yet. Choose a time that has passed.';
+  return when.date < addDays(slot.date, -1) ? 'That is more than a day before this dose. Check the date.' : null;
+}
+
+/** Why "I took it at…" should ask first: the time looks like another dose's. */
 export function takeAtCautions(course: Course, slot: DoseSlot, when: WallTime, log: DoseLog, format: Format): string[] {
-  const { now, zone, date: today } = log.moment;
+  const { zone, date: today } = log.moment;
   const at = instantOf(when, zone);
-  if (slot.asNeeded || at > now) return [];
+  if (slot.asNeeded || takeAtRefusal(slot, when, log.moment)) return [];
   const near = takesSoFar(log).findLast(
     (take) =>
       take.medicationId === course.id &&
       take.id !== slot.id &&
       Math.abs(at - take.actedAt) < usualInterval(course, slot.date) / 2,
   );
-  if (!near && slot.scheduledAt - at <= HOUR) return [];
+  const overtaken = log.slots.some((newer) => newer.medicationId === course.id && overtakes(newer, slot, at));
+  if (!near && !overtaken && slot.scheduledAt - at <= HOUR) return [];
 
   const cautions = [`This is the dose for ${format.relativeTime(slot, today)}.`];
   if (isOpen(slot)) cautions.push('You will not be reminded of it.');
   if (near) cautions.push(`Another dose is logged ${format.relativeTime(takenWallTime(near), today)}.`);
+  else if (overtaken) cautions.push('A later dose had come due by then.');
   else if (when.date < slot.date) cautions.push('Earlier doses are under Medications.');
   return cautions;
 }

@@ -4,7 +4,7 @@ import { setBackgroundColorAsync } from 'expo-system-ui';
 import { useEffect, type ReactElement } from 'react';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 
-import { EmptyMessage, LoadError, Screen, Text } from '@/components/common';
+import { ClosedSheetShield, EmptyMessage, LoadError, Screen, Text } from '@/components/common';
 import { appWindow } from '@/device/app-window';
 import { useReminderLifecycle } from '@/hooks/use-reminder-lifecycle';
 import { ServicesContext } from '@/hooks/use-services';
@@ -97,6 +97,7 @@ export function App(): ReactElement {
         <ErrorBoundary>
           <Content startUp={startUp} />
         </ErrorBoundary>
+        <ClosedSheetShield />
       </AppearanceProvider>
     </SafeAreaProvider>
   );

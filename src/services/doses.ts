@@ -6,7 +6,8 @@ import type { DoseSlot } from '@/models/entities';
 import { openDoses, type SnoozeMinutes } from '@/models/open-doses';
 import { Refusal } from '@/models/refusal';
 import { isLogged, newSlot, NOT_LOGGED } from '@/models/slots';
-import { addDays, instantOf, type WallTime } from '@/models/time';
+import { takeAtRefusal } from '@/models/take-cautions';
+import { instantOf, type WallTime } from '@/models/time';
 
 import { cancelOpenDoses } from './cancelled-doses';
 import type { Services } from './context';
@@ -34,11 +35,10 @@ export function takeDose(services: Services, slotId: string): Promise<void> {
 export function takeDoseAt(services: Services, slotId: string, when: WallTime): Promise<void> {
   return changeSlot(services, slotId, async (queries, log, slot) => {
     if (slot.state === 'taken' && slot.actedDate === when.date && slot.actedTime === when.time) return;
-    const at = instantOf(when, log.moment.zone);
-    if (!(at <= log.moment.now)) throw new Refusal('That time has not come yet. Choose a time that has passed.');
-    if (when.date < addDays(slot.date, -1))
-      throw new Refusal('That is more than a day before this dose. Check the date.');
+    const refusal = takeAtRefusal(slot, when, log.moment);
+    if (refusal) throw new Refusal(refusal);
 
+    const at = instantOf(when, log.moment.zone);
     const course = courseIn(log, slot.medicationId);
     const fromThisBottle = course.supplySetAt !== null && at >= course.supplySetAt;
     await rewriteSlot(queries, log, slot, {

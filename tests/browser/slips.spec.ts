@@ -54,6 +54,51 @@ test('a double tap that closes a sheet presses nothing under it', async ({ page 
   await expect(inSheet(page, 'Take')).toBeVisible();
 });
 
+test('a double tap on Archive does not resume', async ({ page }) => {
+  await addDrop(page, 'Timolol');
+  await openMedication(page, 'Timolol');
+  await button(page, 'Archive').click();
+  await tapTwice(page, inSheet(page, 'Archive'), async () => {
+    await expect(sheet(page)).toBeHidden();
+    await button(page, 'Resume').click({ force: true });
+  });
+  await button(page, 'Back').click();
+  await expect(page.getByRole('heading', { name: 'No active medications' })).toBeVisible();
+});
+
+test('a question left open does not outlive its dose', async ({ page }) => {
+  await addDrop(page, 'Timolol', { times: ['12:00', '20:00'] });
+  await doseRow(page, '12:00').click();
+  await inSheet(page, 'Take').click();
+  await at(page, '20:01');
+  await expect(sheet(page).getByRole('button')).toHaveText([/.*/, 'I took it earlier', 'Mark as skipped']);
+});
+
+test('a time that will be refused is not asked about, and its error goes once it is mended', async ({ page }) => {
+  await addDrop(page, 'Timolol', { times: ['20:00'] });
+  await doseRow(page, '20:00').click();
+  await button(page, 'I took it earlier').click();
+  await field(page, 'On').fill('2027-01-03');
+  await button(page, 'Save as taken').click();
+  await expect(sheet(page).getByRole('alert')).toContainText('Check the date');
+  await field(page, 'On').fill('2027-01-06');
+  await button(page, 'Save as taken').click();
+  await expect(button(page, 'No, leave it')).toBeVisible();
+  await expect(sheet(page).getByRole('alert')).toBeHidden();
+});
+
+test('at large text, a notice does not push the wait out of view', async ({ page, context }) => {
+  await addDrop(page, 'Timolol');
+  await addDrop(page, 'Brimonidine');
+  await context.clearPermissions();
+  await setTextScale(page, 3);
+  await at(page, '08:00');
+  await page.reload();
+  await expect(page.getByText('Notifications are off')).toBeVisible();
+  await takeDueDose(page, 'Timolol');
+  await expect(page.getByText('Next drop at')).toBeInViewport();
+});
+
 test('at large text, a question starts in view', async ({ page }) => {
   await addDrop(page, 'Timolol', { times: ['20:00'] });
   await setTextScale(page, 3);
@@ -146,7 +191,7 @@ test('a new amount is not saved while the dose in words gives the old one', asyn
   await field(page, 'Drops per eye').fill('2');
   await expect(words).toBeInViewport();
   await button(page, 'Save').click();
-  await expect(words).toHaveAccessibleDescription(/do not agree with the amount, which is 2 drops/);
+  await expect(words).toHaveAccessibleDescription(/These words still give the old amount/);
   await words.fill('2 drops, shake first');
   await button(page, 'Save').click();
   await expect(page.getByText('Right eye · 2 drops, shake first').last()).toBeVisible();

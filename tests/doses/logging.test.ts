@@ -61,6 +61,7 @@ describe('corrections', () => {
 
   test.each([
     ['08:00', '08:20', []],
+    ['08:00', '12:00', ['This is the dose for today at 08:00.', 'A later dose had come due by then.']],
     ['12:00', '11:00', []],
     ['12:00', '10:59', ['This is the dose for today at 12:00.']],
     ['12:00', '08:10', ['This is the dose for today at 12:00.', 'Another dose is logged today at 08:00.']],

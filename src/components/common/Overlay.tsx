@@ -21,7 +21,7 @@ function WindowOverlay({ onClose, children }: OverlayProps): ReactElement {
   }, []);
   return (
     <FullWindowOverlay unstable_accessibilityContainerViewIsModal>
-      <View style={StyleSheet.absoluteFill} onAccessibilityEscape={onClose}>
+      <View collapsable={false} style={StyleSheet.absoluteFill} onAccessibilityEscape={onClose}>
         {children}
       </View>
     </FullWindowOverlay>

@@ -1,6 +1,7 @@
-import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
+import { useEffect, useLayoutEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { AccessibilityInfo, Animated, KeyboardAvoidingView, Platform, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { create } from 'zustand';
 
 import { useStacked } from '@/hooks/use-stacked';
 import { themedStyles } from '@/hooks/use-theme';
@@ -26,6 +27,14 @@ interface SheetProps {
   children?: ReactNode;
 }
 
+const useClosings = create(() => ({ count: 0 }));
+
+/** Mounted once, above the screens, so that a double tap that closes a sheet presses nothing under it. */
+export function ClosedSheetShield(): ReactElement | null {
+  const { count } = useClosings();
+  return count > 0 ? <TapShield key={count} /> : null;
+}
+
 /** A short rise into place, or none where the user has asked for less motion. */
 function useRise(): Animated.Value {
   const [offset] = useState(() => new Animated.Value(space.wide));
@@ -44,6 +53,7 @@ function Panel(props: SheetProps & { centered?: boolean }): ReactElement {
   const insets = useSafeAreaInsets();
   const stacked = useStacked();
   const translateY = useRise();
+  useLayoutEffect(() => () => useClosings.setState(({ count }) => ({ count: count + 1 })), []);
   const floating = centered && !stacked;
   const header = (
     <HeaderBand

@@ -1,7 +1,9 @@
-import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
+import { type ReactElement, type ReactNode, type Ref, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { space } from '@/theme';
+
+import type { ViewHandle } from './ScrollArea';
 
 const SETTLE_MS = 600;
 
@@ -15,12 +17,18 @@ export function TapShield(): ReactElement | null {
   return settled ? null : <View collapsable={false} style={StyleSheet.absoluteFill} />;
 }
 
+interface TapGuardProps {
+  content: string;
+  ref?: Ref<ViewHandle>;
+  children: ReactNode;
+}
+
 /** Shields its children each time that `content` changes. They are spaced 12 apart. */
-export function TapGuard({ content, children }: { content: string; children: ReactNode }): ReactElement {
+export function TapGuard({ content, ref, children }: TapGuardProps): ReactElement {
   const [untouched, setUntouched] = useState<string | null>(content);
   if (untouched !== null && untouched !== content) setUntouched(null);
   return (
-    <View style={styles.column}>
+    <View ref={ref} collapsable={false} style={styles.column}>
       {children}
       {untouched === null && <TapShield key={content} />}
     </View>

@@ -18,10 +18,10 @@ interface AskFirstProps {
 /** The answer that changes nothing is the one that stands out. */
 export function AskFirst({ about, reasons, onYes, onNo }: AskFirstProps): ReactElement {
   const { message, yes, no } = QUESTIONS[about];
-  // A yes changes the reasons a moment before the sheet closes.
-  const [detail] = useState(reasons.join(' '));
+  const detail = reasons.join(' ');
+  const [asked] = useState(`${message} ${detail}`);
   // It takes the place of the button that was pressed, so a screen reader would not come to it by itself.
-  useEffect(() => announce(`${message} ${detail}`), [message, detail]);
+  useEffect(() => announce(asked), [asked]);
   return (
     <>
       <Notice message={message} detail={detail} />

@@ -31,7 +31,7 @@ const SNOOZES = [10, 30] as const;
 /** All that can be done with one dose, open or past. */
 export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetProps): ReactElement {
   const format = useFormat();
-  const { actions, busy, error } = useDoseActions();
+  const { actions, busy, error, clearError } = useDoseActions();
   // A time is the step that asks before that time is saved.
   const [chosenStep, setStep] = useState<DoseSheetStep | WallTime>(startAt);
   const { moment } = log;
@@ -42,17 +42,30 @@ export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetP
     last && `${last === slot ? 'Taken' : 'Last taken'} ${format.relativeTime(takenWallTime(last), moment.date)}`;
   const cautions = takeCautions(course, slot, log, format);
   const snoozes = SNOOZES.filter((minutes) => open && snoozeEnd(open, minutes, moment.now));
-  const step = chosenStep === 'snooze' && snoozes.length === 0 ? 'choose' : chosenStep;
   const overtaken = log.slots.some(
     (newer) => newer.medicationId === slot.medicationId && overtakes(newer, slot, moment.now),
   );
   const canTakeNow = !isLogged(slot) && !overtaken && (open !== undefined || slot.date === moment.date);
+  // The sheet can be left open for hours.
+  const lapsed = {
+    choose: false,
+    time: false,
+    snooze: snoozes.length === 0,
+    confirm: !canTakeNow,
+    'confirm-skip': !isTaken(slot),
+  };
+  const step = typeof chosenStep === 'string' && lapsed[chosenStep] ? 'choose' : chosenStep;
 
   const closeAfter = (saving: Promise<boolean>): void => void saving.then((saved) => saved && onClose());
   const take = (): void => closeAfter(actions.take(slot));
   const takeAt = (when: WallTime): void => closeAfter(actions.takeAt(slot, when));
   const skip = (): void => closeAfter(actions.skip(slot));
   const cautionsAt = (when: WallTime): string[] => takeAtCautions(course, slot, when, log, format);
+  const submitTime = (when: WallTime): void => {
+    clearError();
+    if (cautionsAt(when).length > 0) setStep(when);
+    else takeAt(when);
+  };
 
   const snoozeButtons = snoozes.map((minutes) => (
     <PillButton
@@ -73,14 +86,7 @@ export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetP
     >
       {error && <Notice tone="error" message={error} />}
       {step === 'snooze' && snoozeButtons}
-      {step === 'time' && (
-        <TakenAtFields
-          slot={slot}
-          moment={moment}
-          busy={busy}
-          onSave={(when) => (cautionsAt(when).length > 0 ? setStep(when) : takeAt(when))}
-        />
-      )}
+      {step === 'time' && <TakenAtFields slot={slot} moment={moment} busy={busy} onSave={submitTime} />}
       {typeof step === 'object' && (
         <AskFirst about="takeAt" reasons={cautionsAt(step)} onYes={() => takeAt(step)} onNo={onClose} />
       )}

@@ -114,7 +114,7 @@ export function MedicationScreen({ navigation, route }: StackScreenProps<'Medica
           </>
         )}
       </ListScreen>
-      <TapShield key={openId} />
+      <TapShield />
       {page && opened && <DoseSheet slot={opened} log={page.log} onClose={() => setOpenId(null)} />}
     </>
   );

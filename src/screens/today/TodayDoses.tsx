@@ -18,11 +18,11 @@ export function TodayDoses({ log }: { log: DoseLog }): ReactElement {
   const sheetSlot = log.slots.find(({ id }) => id === sheet?.id);
   const openSheet = useCallback((id: string, step: DoseSheetStep = 'choose') => setSheet({ id, step }), []);
   useWaitAnnouncements(view, log.moment);
-  useBackToTop(view);
+  const top = useBackToTop(view);
 
   return (
     <>
-      <TapGuard content={`${view.due?.slot.id} ${view.justLogged?.id} ${sheet?.id}`}>
+      <TapGuard ref={top} content={`${view.due?.slot.id} ${view.justLogged?.id}`}>
         <CurrentDose view={view} log={log} onOpen={openSheet} />
         <TodayNotices view={view} log={log} />
         {view.rows.length > 0 && <DoseRows rows={view.rows} log={log} onOpen={openSheet} />}
