@@ -74,6 +74,21 @@ test('a question left open does not outlive its dose', async ({ page }) => {
   await expect(sheet(page).getByRole('button')).toHaveText([/.*/, 'I took it earlier', 'Mark as skipped']);
 });
 
+test('a sheet shows no other buttons between an answer and its closing', async ({ page }) => {
+  await addDrop(page, 'Timolol');
+  await addDrop(page, 'Brimonidine');
+  await at(page, '08:00');
+  await doseRow(page, '08:00 · Timolol').click();
+  const shown = await sheet(page).evaluateHandle((dialog) => {
+    const texts = new Set([dialog.textContent]);
+    new MutationObserver(() => texts.add(dialog.textContent)).observe(dialog, { childList: true, subtree: true });
+    return texts;
+  });
+  await inSheet(page, 'Take').click();
+  await expect(sheet(page)).toBeHidden();
+  expect(await shown.evaluate((texts) => [...texts])).toHaveLength(1);
+});
+
 test('a time that will be refused is not asked about, and its error goes once it is mended', async ({ page }) => {
   await addDrop(page, 'Timolol', { times: ['20:00'] });
   await doseRow(page, '20:00').click();

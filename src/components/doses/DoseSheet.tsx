@@ -29,9 +29,12 @@ interface DoseSheetProps {
 const SNOOZES = [10, 30] as const;
 
 /** All that can be done with one dose, open or past. */
-export function DoseSheet({ slot, log, startAt = 'choose', onClose }: DoseSheetProps): ReactElement {
+export function DoseSheet({ startAt = 'choose', onClose, ...latest }: DoseSheetProps): ReactElement {
   const format = useFormat();
   const { actions, busy, error, clearError } = useDoseActions();
+  // A save changes the dose a moment before the sheet closes, which would flash other buttons.
+  const [{ slot, log }, setShown] = useState(latest);
+  if (!busy && (slot !== latest.slot || log !== latest.log)) setShown(latest);
   // A time is the step that asks before that time is saved.
   const [chosenStep, setStep] = useState<DoseSheetStep | WallTime>(startAt);
   const { moment } = log;

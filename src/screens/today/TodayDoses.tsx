@@ -18,7 +18,7 @@ export function TodayDoses({ log }: { log: DoseLog }): ReactElement {
   const sheetSlot = log.slots.find(({ id }) => id === sheet?.id);
   const openSheet = useCallback((id: string, step: DoseSheetStep = 'choose') => setSheet({ id, step }), []);
   useWaitAnnouncements(view, log.moment);
-  const top = useBackToTop(view);
+  const top = useBackToTop(view, sheetSlot !== undefined);
 
   return (
     <>

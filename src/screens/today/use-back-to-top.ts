@@ -8,22 +8,26 @@ import type { TodayView } from '@/models/today';
  * Today stays mounted for days, and an old scroll position must not hide what to do now. Returns a ref for the view
  * that starts with it, which at large text can lie below the header and the notices.
  */
-export function useBackToTop({ due, waiting }: TodayView): RefObject<ViewHandle | null> {
+export function useBackToTop({ due, waiting }: TodayView, underSheet: boolean): RefObject<ViewHandle | null> {
   const scroller = useContext(ScrollerContext);
   const reveal = useContext(RevealContext);
   const card = useRef<ViewHandle>(null);
   const focused = useIsFocused();
   const current = (due ?? waiting)?.slot.id;
+  const needsAttention = focused && current !== undefined;
   // A tap on a notification gives the route new params.
   const news = JSON.stringify([current, due?.readyAt, useRoute().params]);
   const seen = useRef(news);
 
   useScrollToTop(scroller);
   useEffect(() => {
-    if (!focused || !current) return;
-    if (news !== seen.current && card.current) reveal(card.current);
-    else scroller.current?.scrollTo({ y: 0, animated: false });
+    if (needsAttention) scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [scroller, needsAttention]);
+  useEffect(() => {
+    // A closing sheet hands the focus back to its row, which would scroll away again.
+    if (!focused || underSheet) return;
+    if (needsAttention && news !== seen.current && card.current) reveal(card.current);
     seen.current = news;
-  }, [scroller, reveal, focused, current, news]);
+  }, [reveal, focused, underSheet, needsAttention, news]);
   return card;
 }
