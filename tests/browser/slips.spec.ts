@@ -102,6 +102,18 @@ test('a time that will be refused is not asked about, and its error goes once it
   await expect(sheet(page).getByRole('alert')).toBeHidden();
 });
 
+test('a dose that comes due does not scroll away the warning that notifications are off', async ({ page, context }) => {
+  await addDrop(page, 'Timolol', { times: ['08:00', '12:00', '16:00', '20:00'] });
+  await context.clearPermissions();
+  await page.reload();
+  await expect(doseRow(page, '08:00')).toBeVisible();
+  await at(page, '08:00');
+  await expect(dueCard(page)).toBeVisible();
+  await page.clock.runFor(1000);
+  await expect(dueCard(page)).toBeInViewport({ ratio: 1 });
+  await expect(page.getByText('Notifications are off')).toBeInViewport({ ratio: 1 });
+});
+
 test('at large text, a notice does not push the wait out of view', async ({ page, context }) => {
   await addDrop(page, 'Timolol');
   await addDrop(page, 'Brimonidine');

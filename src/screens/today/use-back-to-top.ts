@@ -2,6 +2,7 @@ import { useIsFocused, useRoute, useScrollToTop } from '@react-navigation/native
 import { type RefObject, useContext, useEffect, useRef } from 'react';
 
 import { RevealContext, ScrollerContext, type ViewHandle } from '@/components/common';
+import { useStacked } from '@/hooks/use-stacked';
 import type { TodayView } from '@/models/today';
 
 /**
@@ -13,6 +14,7 @@ export function useBackToTop({ due, waiting }: TodayView, underSheet: boolean): 
   const reveal = useContext(RevealContext);
   const card = useRef<ViewHandle>(null);
   const focused = useIsFocused();
+  const stacked = useStacked();
   const current = (due ?? waiting)?.slot.id;
   const needsAttention = focused && current !== undefined;
   // A tap on a notification gives the route new params.
@@ -25,9 +27,11 @@ export function useBackToTop({ due, waiting }: TodayView, underSheet: boolean): 
   }, [scroller, needsAttention]);
   useEffect(() => {
     // A closing sheet hands the focus back to its row, which would scroll away again.
-    if (!focused || underSheet) return;
-    if (needsAttention && news !== seen.current && card.current) reveal(card.current);
+    if (!focused || underSheet || news === seen.current) return;
     seen.current = news;
-  }, [reveal, focused, underSheet, needsAttention, news]);
+    if (!needsAttention) return;
+    if (stacked && card.current) reveal(card.current);
+    else scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [scroller, reveal, stacked, focused, underSheet, needsAttention, news]);
   return card;
 }
