@@ -56,6 +56,8 @@ test("only the typed word deletes, and a note's text is then gone from the store
 
   await deleteAllData(page, 'Delete ');
   await expect(page.getByRole('heading', { name: 'Welcome' })).toBeVisible();
+  // Welcome shows while the file is still being rewritten, when it cannot be read.
+  await expect(page.getByText('All data was deleted.')).toBeAttached();
   expect(await storedFilesHold(page, note)).toBe(false);
 });
 
