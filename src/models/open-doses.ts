@@ -26,9 +26,11 @@ export interface OpenDose {
 }
 
 /** Whether a later slot of the same medication has come due, or was taken in this one's place. */
-export function overtakes(newer: DoseSlot, slot: DoseSlot, now: Instant): boolean {
-  if (newer.asNeeded || byWallTime(newer, slot) <= 0) return false;
-  return newer.scheduledAt <= now || (isTaken(newer) && newer.actedAt >= slot.scheduledAt && newer.actedAt <= now);
+export function isOvertaken(slot: DoseSlot, among: DoseSlot[], now: Instant): boolean {
+  return among.some((newer) => {
+    if (newer.medicationId !== slot.medicationId || newer.asNeeded || byWallTime(newer, slot) <= 0) return false;
+    return newer.scheduledAt <= now || (isTaken(newer) && newer.actedAt >= slot.scheduledAt && newer.actedAt <= now);
+  });
 }
 
 function waitAndDeadline(slot: DoseSlot, takes: TakenSlot[], spacing: number): Pick<OpenDose, 'wait' | 'missedAt'> {
@@ -53,7 +55,7 @@ export function openDoses(log: DoseLog): OpenDose[] {
     const own = log.slots.filter((slot) => slot.medicationId === course.id && !slot.asNeeded).sort(byWallTime);
     return own.flatMap((slot, index): OpenDose[] => {
       if (!isOpen(slot)) return [];
-      const overtaken = slot.scheduledAt <= now && own.some((newer) => overtakes(newer, slot, now));
+      const overtaken = slot.scheduledAt <= now && isOvertaken(slot, own, now);
       const canWait = !overtaken && slot.scheduledAt < now + spacing;
       const { wait, missedAt } = waitAndDeadline(slot, canWait ? takes : [], spacing);
       const readyAt = Math.max(slot.scheduledAt, slot.snoozeUntil ?? -Infinity, wait?.until ?? -Infinity);

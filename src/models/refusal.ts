@@ -3,10 +3,11 @@ import type { ZodType } from 'zod';
 /** The app declined to do something, and the message says why in words meant for the user. */
 export class Refusal extends Error {}
 
+export const messageOf = (error: unknown): string => (error instanceof Error ? error.message : String(error));
+
 /** The innermost cause, since the query builder wraps SQLite's message in one that quotes the user's data. */
 function causeOf(error: unknown): string {
-  if (!(error instanceof Error)) return String(error);
-  return error.cause ? causeOf(error.cause) : error.message;
+  return error instanceof Error && error.cause ? causeOf(error.cause) : messageOf(error);
 }
 
 /** What to show when something that the user asked for did not happen. */

@@ -2,6 +2,8 @@ import type { DoseSlot, Medication } from './entities';
 import { HOUR, type Instant, type WallTime } from './time';
 
 export const MISSED_AFTER = 2 * HOUR;
+/** A snooze that ends further off than this was made while the clock was ahead. */
+export const SNOOZE_HORIZON = HOUR;
 
 /** Slots are made for this many days, today included. */
 export const DAYS_AHEAD = 14;

@@ -1,6 +1,6 @@
 import { type DoseLog, isRunning } from './dose-log';
 import type { DoseSlot } from './entities';
-import { overtakes } from './open-doses';
+import { isOvertaken } from './open-doses';
 import type { Reminder } from './reminder';
 import type { ReminderPlan } from './reminder-plan';
 import { stillDescribes } from './reminder-words';
@@ -23,7 +23,7 @@ export function staleReminders(
     running.has(slot.medicationId) &&
     !isLogged(slot) &&
     slot.scheduledAt <= now &&
-    !known.some((newer) => newer.medicationId === slot.medicationId && overtakes(newer, slot, now)) &&
+    !isOvertaken(slot, known, now) &&
     (slot.snoozeUntil ?? at) <= at;
 
   return shown.filter((reminder) => {

@@ -2,7 +2,7 @@ import { nameAndEye } from './describe';
 import { type DoseLog, lastTakes, takesSoFar } from './dose-log';
 import type { Course, DoseSlot } from './entities';
 import type { Format } from './format';
-import { overtakes } from './open-doses';
+import { isOvertaken } from './open-doses';
 import { stepOn, timetableOf } from './schedule';
 import { isOpen, isTaken, slotIdOf, type TakenSlot, takenWallTime } from './slots';
 import { shareAnEye } from './spacing';
@@ -30,8 +30,11 @@ function usualInterval(course: Course, date: LocalDate): number {
   return gaps[Math.floor((gaps.length - 1) / 2)] ?? DAY;
 }
 
+/** Two takes closer than this may be one dose taken twice. */
+const leastGap = (course: Course, date: LocalDate): number => usualInterval(course, date) / 2;
+
 export function isSoonAfter(last: TakenSlot, at: Instant, course: Course, date: LocalDate): boolean {
-  return at - last.actedAt < usualInterval(course, date) / 2;
+  return at - last.actedAt < leastGap(course, date);
 }
 
 /** A dose logged for this same slot before the phone's clock was put back. */
@@ -77,13 +80,11 @@ export function takeAtCautions(course: Course, slot: DoseSlot, when: WallTime, l
   const { zone, date: today } = log.moment;
   const at = instantOf(when, zone);
   if (slot.asNeeded || takeAtRefusal(slot, when, log.moment)) return [];
+  const gap = leastGap(course, slot.date);
   const near = takesSoFar(log).findLast(
-    (take) =>
-      take.medicationId === course.id &&
-      take.id !== slot.id &&
-      Math.abs(at - take.actedAt) < usualInterval(course, slot.date) / 2,
+    (take) => take.medicationId === course.id && take.id !== slot.id && Math.abs(at - take.actedAt) < gap,
   );
-  const overtaken = log.slots.some((newer) => newer.medicationId === course.id && overtakes(newer, slot, at));
+  const overtaken = isOvertaken(slot, log.slots, at);
   if (!near && !overtaken && slot.scheduledAt - at <= HOUR) return [];
 
   const cautions = [`This is the dose for ${format.relativeTime(slot, today)}.`];

@@ -9,6 +9,7 @@ import { appWindow } from '@/device/app-window';
 import { useReminderLifecycle } from '@/hooks/use-reminder-lifecycle';
 import { ServicesContext } from '@/hooks/use-services';
 import { useTheme } from '@/hooks/use-theme';
+import { messageOf } from '@/models/refusal';
 import { ReminderAlert } from '@/screens/today/ReminderAlert';
 import { useThemeStore } from '@/store/theme-store';
 
@@ -76,7 +77,7 @@ function Content({ startUp }: { startUp: ReturnType<typeof useStartUp> }): React
           <Text variant="strong">Until the app opens, do not rely on it to remind you of your doses.</Text>
           <Text>Nothing has been erased. Check that this device has free space, then try again.</Text>
           <Text variant="small" color="quiet">
-            {startUp.error instanceof Error ? startUp.error.message : String(startUp.error)}
+            {messageOf(startUp.error)}
           </Text>
         </Screen>
       );

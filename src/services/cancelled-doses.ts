@@ -10,8 +10,8 @@ import type { DoseLog } from '@/models/dose-log';
 import type { Course, DoseSlot } from '@/models/entities';
 import { openDoses } from '@/models/open-doses';
 import type { Schedule } from '@/models/schedule';
-import { NOT_REMINDED } from '@/models/slots';
-import { addDays, HOUR, type Instant, MINUTE, type Moment } from '@/models/time';
+import { NOT_REMINDED, SNOOZE_HORIZON } from '@/models/slots';
+import { addDays, type Instant, MINUTE, type Moment } from '@/models/time';
 
 import { reschedule } from './reschedule';
 import { inZone } from './zone-change';
@@ -48,7 +48,8 @@ async function unshelveDoses(queries: Queries, course: Course, log: DoseLog, sto
   const { now } = log.moment;
   const slots = await removeCancelledDoses(queries, course.id);
   const known = new Set((await selectSlots(queries, slotIsAmong(slots.map(({ id }) => id)))).map(({ id }) => id));
-  const snoozedAhead = ({ snoozeUntil }: DoseSlot): boolean => stoppedAt > now && (snoozeUntil ?? 0) > now + HOUR;
+  const snoozedAhead = ({ snoozeUntil }: DoseSlot): boolean =>
+    stoppedAt > now && (snoozeUntil ?? 0) > now + SNOOZE_HORIZON;
   return slots
     .filter(({ id, date }) => !known.has(id) && date >= course.startDate && date <= log.filledThrough)
     .map((slot) => (slot.scheduledAt > Math.min(stoppedAt, now) ? inZone(slot, log.moment, stoppedAt) : slot))

@@ -8,7 +8,7 @@ import { doseSlots, shelvedSlots } from '@/db/schema';
 import { deleteSlots, selectSlots, slotIsAmong, slotIsLogged, slotIsOf, slotIsOpen } from '@/db/slots';
 import { isRunning } from '@/models/dose-log';
 import type { Course, DoseSlot } from '@/models/entities';
-import { isLogged, MISSED_AFTER, NOT_REMINDED } from '@/models/slots';
+import { isLogged, MISSED_AFTER, NOT_REMINDED, SNOOZE_HORIZON } from '@/models/slots';
 import { DAY, HOUR, type Instant, type Moment, wallTimeAt } from '@/models/time';
 
 import { shelvedIsCancelled } from './cancelled-doses';
@@ -54,7 +54,7 @@ export async function shelveFutureRecords(
     .where(
       or(
         and(slotIsMissed, ofRunning, gt(doseSlots.scheduledAt, now - MISSED_AFTER)),
-        and(slotIsOpen, or(gt(doseSlots.remindedAt, now), gt(doseSlots.snoozeUntil, now + HOUR))),
+        and(slotIsOpen, or(gt(doseSlots.remindedAt, now), gt(doseSlots.snoozeUntil, now + SNOOZE_HORIZON))),
       ),
     );
 }

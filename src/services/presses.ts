@@ -3,7 +3,7 @@ import { claimPress } from '@/db/phone-state';
 import { selectSlotsFrom, updateSlot } from '@/db/slots';
 import type { DoseLog } from '@/models/dose-log';
 import type { DoseSlot } from '@/models/entities';
-import { openDoses, overtakes } from '@/models/open-doses';
+import { isOvertaken, openDoses } from '@/models/open-doses';
 import { explainFailure, Refusal } from '@/models/refusal';
 import { type Press, slotIdOfReminder } from '@/models/reminder';
 import { notLoggedWords } from '@/models/reminder-words';
@@ -24,8 +24,7 @@ async function applyPress(queries: Queries, log: DoseLog, slot: DoseSlot, action
     if (!isLogged(slot)) await markSnoozed(queries, log, slot, 10);
   } else if (slot.state !== 'taken') {
     const later = await selectSlotsFrom(queries, slot.medicationId, slot.date);
-    if (later.some((newer) => overtakes(newer, slot, now)))
-      throw new Refusal('A newer dose has come due since this reminder.');
+    if (isOvertaken(slot, later, now)) throw new Refusal('A newer dose has come due since this reminder.');
     await markTaken(queries, log, slot);
   }
 }

@@ -1,11 +1,9 @@
 // Slips of the finger or the eye that could double a dose or lose one.
-import { advanceTo, expect, openApp, setTextScale, test } from './support/app';
+import { at, expect, openApp, setTextScale, sheet, test } from './support/app';
 import { button } from './support/diary';
 import { addDrop, doseRow, dueCard, field, openMedication, takeDueDose } from './support/medications';
 import { openTab, passWelcomeSteps } from './support/onboarding';
 
-const at = (page, time, date = '2027-01-06') => advanceTo(page, `${date}T${time}`);
-const sheet = (page) => page.getByRole('dialog');
 const inSheet = (page, name) => sheet(page).getByRole('button', { name, exact: true });
 
 /** The clock stands still, so that a slow machine cannot stretch the time between the two taps. */

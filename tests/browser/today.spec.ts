@@ -1,4 +1,4 @@
-import { advanceTo, expect, openApp, test } from './support/app';
+import { at, expect, openApp, sheet, test } from './support/app';
 import { button } from './support/diary';
 import {
   addDrop,
@@ -15,9 +15,6 @@ import {
 } from './support/medications';
 import { passWelcomeSteps, openTab } from './support/onboarding';
 import { makeReportPdf } from './support/report';
-
-const at = (page, time, date = '2027-01-06') => advanceTo(page, `${date}T${time}`);
-const sheet = (page) => page.getByRole('dialog');
 
 let notifications;
 test.beforeEach(async ({ page }) => {

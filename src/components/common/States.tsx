@@ -2,6 +2,7 @@ import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
 import { ActivityIndicator, View } from 'react-native';
 
 import { themedStyles, useTheme } from '@/hooks/use-theme';
+import { messageOf } from '@/models/refusal';
 import { space } from '@/theme';
 
 import { PillButton, type Action } from './PillButton';
@@ -62,7 +63,7 @@ interface LoadErrorProps {
 }
 
 export function LoadError({ message = 'This could not be loaded.', error, onRetry }: LoadErrorProps): ReactElement {
-  const detail = error instanceof Error ? error.message : error ? String(error) : undefined;
+  const detail = error ? messageOf(error) : undefined;
   return <Notice tone="error" message={message} detail={detail} action={{ label: 'Retry', onPress: onRetry }} />;
 }
 

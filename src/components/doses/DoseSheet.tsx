@@ -6,7 +6,7 @@ import { eyeAndAmount, joinParts } from '@/models/describe';
 import { type DoseLog, lastTakes } from '@/models/dose-log';
 import { slotTime } from '@/models/dose-status';
 import type { DoseSlot } from '@/models/entities';
-import { openDoses, overtakes, snoozeEnd } from '@/models/open-doses';
+import { isOvertaken, openDoses, snoozeEnd } from '@/models/open-doses';
 import { isLogged, isTaken, takenWallTime } from '@/models/slots';
 import { takeAtCautions, takeCautions } from '@/models/take-cautions';
 import type { WallTime } from '@/models/time';
@@ -45,9 +45,7 @@ export function DoseSheet({ startAt = 'choose', onClose, ...latest }: DoseSheetP
     last && `${last === slot ? 'Taken' : 'Last taken'} ${format.relativeTime(takenWallTime(last), moment.date)}`;
   const cautions = takeCautions(course, slot, log, format);
   const snoozes = SNOOZES.filter((minutes) => open && snoozeEnd(open, minutes, moment.now));
-  const overtaken = log.slots.some(
-    (newer) => newer.medicationId === slot.medicationId && overtakes(newer, slot, moment.now),
-  );
+  const overtaken = isOvertaken(slot, log.slots, moment.now);
   const canTakeNow = !isLogged(slot) && !overtaken && (open !== undefined || slot.date === moment.date);
   // The sheet can be left open for hours.
   const lapsed = {

@@ -61,3 +61,7 @@ export async function setTextScale(page: Page, scale: number): Promise<void> {
   const session = await page.context().newCDPSession(page);
   await session.send('Page.setFontSizes', { fontSizes: { standard: Math.round(16 * scale) } });
 }
+
+export const at = (page: Page, time: string, date = '2027-01-06') => advanceTo(page, `${date}T${time}`);
+
+export const sheet = (page: Page) => page.getByRole('dialog');
