@@ -45,6 +45,7 @@ test('a double tap does not answer the question that it brought up', async ({ pa
 test('a double tap that closes a sheet presses nothing under it', async ({ page }) => {
   await addDrop(page, 'Timolol');
   await at(page, '08:00');
+  await expect(dueCard(page)).toBeVisible();
   await doseRow(page, '08:00').click();
   const take = dueCard(page).getByRole('button', { name: /^Take/ });
   await tapTwice(page, inSheet(page, 'Close'), () => take.click({ force: true }));
@@ -76,6 +77,7 @@ test('a sheet shows no other buttons between an answer and its closing', async (
   await addDrop(page, 'Timolol');
   await addDrop(page, 'Brimonidine');
   await at(page, '08:00');
+  await expect(dueCard(page)).toBeVisible();
   await doseRow(page, '08:00 · Timolol').click();
   const shown = await sheet(page).evaluateHandle((dialog) => {
     const texts = new Set([dialog.textContent]);
